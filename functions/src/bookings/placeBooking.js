@@ -55,9 +55,8 @@ async function firstWayThatHolds(scope, ways) {
   return null;
 }
 
-async function pool(scope, { own, leftBehind }, vehicles) {
+async function pool(scope, { own, leftBehind, neighbours, vehicles }) {
   const situation = { organisation: scope.organisation, vehicles, now: scope.now };
-  const neighbours = await readNeighbours(scope, own);
   const trips = byId([...neighbours, ...leftBehind, own]);
 
   const joined = await firstWayThatHolds(scope, waysToJoin(own, [...trips.values()], situation));
@@ -68,12 +67,17 @@ async function pool(scope, { own, leftBehind }, vehicles) {
 export async function placeBooking(scope, booking, formerTrip) {
   if (booking.type === 'shuttle') return placeOnRun(scope, booking, formerTrip);
 
-  const needsCapacities = booking.type === 'shared' || booking.type === 'courier';
-  const vehicles = needsCapacities ? await fetchCapacities(scope) : [];
-  if (booking.type === 'courier') refuseOversizeParcel(booking, vehicles);
-
   const { own, leftBehind } = onATripOfItsOwn(scope, booking, formerTrip);
   refuseImpossibleTrip(own, scope.now);
+
+  const needsCapacities = booking.type === 'shared' || booking.type === 'courier';
+  const mayPool = isOpenToPooling(own, scope);
+  const [neighbours, vehicles] = await Promise.all([
+    mayPool ? readNeighbours(scope, own) : [],
+    needsCapacities ? fetchCapacities(scope) : [],
+  ]);
+  if (booking.type === 'courier') refuseOversizeParcel(booking, vehicles);
+
   const [companions] = leftBehind;
   if (
     companions?.vehicleId &&
@@ -85,6 +89,5 @@ export async function placeBooking(scope, booking, formerTrip) {
   }
 
   if (own.vehicleId) await refuseIfCrewNoLongerFits(scope, own);
-  if (!isOpenToPooling(own, scope)) return [...leftBehind, own];
-  return pool(scope, { own, leftBehind }, vehicles);
+  return mayPool ? pool(scope, { own, leftBehind, neighbours, vehicles }) : [...leftBehind, own];
 }

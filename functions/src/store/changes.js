@@ -2,13 +2,12 @@
 
 import {
   NOUNS,
-  Refusal,
   isAlreadyApplied,
   marksOf,
   parseOrRefuse,
   refuseIfOutdated,
 } from '@voltpool/domain';
-import { recordOf } from './records.js';
+import { recordOf, refuseAsMissing } from './records.js';
 
 // Returns the record as stored, null for a new one, and whether the change is a replay.
 export async function openChange({ db, transaction, organisation }, collection, change) {
@@ -17,9 +16,7 @@ export async function openChange({ db, transaction, organisation }, collection, 
     db.doc(`tombstones/${collection}_${change.id}`),
   );
   const stored = recordOf(snapshot);
-  if (stored && stored.orgId !== organisation.id) {
-    throw new Refusal(`That ${NOUNS[collection]} is no longer on file`, { reason: 'deleted' });
-  }
+  if (stored && stored.orgId !== organisation.id) refuseAsMissing(collection);
   const isReplay = isAlreadyApplied(change, stored) || (change.isNew && tombstone.exists);
   if (!isReplay) refuseIfOutdated(change, stored, NOUNS[collection]);
   return { stored, isReplay };

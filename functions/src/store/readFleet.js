@@ -1,36 +1,54 @@
 // Reads just enough to judge the vehicles and drivers that some trips name: those records, and
 // their other trips on the same days. Inside a transaction, this is what stops a double booking.
 
-import { Refusal, byId, daysToCheck, obstacleTo, unique } from '@voltpool/domain';
-import { findRecords, ownRecords, readAll } from './records.js';
+import {
+  Refusal,
+  byId,
+  chunksOf,
+  daysToCheck,
+  obstacleTo,
+  periodOfDay,
+  unique,
+} from '@voltpool/domain';
+import { findRecords, readAll } from './records.js';
+import { driverIs, hirerIs, tripsWhereAny, vehicleIs } from './tripQueries.js';
+
+// Firestore's limit. A route's runs may each have a crew of their own.
+const ALTERNATIVES_A_QUERY = 30;
+
+// A trip that touches any of the days touches the first, or ends after it.
+function narrowedToDays(trips, days, { timeZone }) {
+  const onFirstDay = trips.where('days', 'array-contains', days[0]);
+  if (days.length === 1) return [onFirstDay];
+  return [onFirstDay, trips.where('endAt', '>', periodOfDay(days[0], timeZone).endAt)];
+}
+
+async function readTripsOn(scope, days, alternatives) {
+  const queries = chunksOf(alternatives, ALTERNATIVES_A_QUERY).flatMap((some) =>
+    narrowedToDays(tripsWhereAny(scope, some), days, scope.organisation),
+  );
+  const found = await Promise.all(queries.map((query) => readAll(scope, query)));
+  return [...byId(found.flat()).values()];
+}
 
 export async function readFleet(scope, trips) {
   const { now, organisation } = scope;
   const { timeZone } = organisation;
   const idsIn = (field) => unique(trips.map((trip) => trip[field])).filter(Boolean);
+  const vehicleIds = idsIn('vehicleId');
   const personIds = unique([...idsIn('driverId'), ...idsIn('hirerId')]);
-  const days = unique(trips.flatMap((trip) => daysToCheck(trip, now, timeZone)));
+  const days = unique(trips.flatMap((trip) => daysToCheck(trip, now, timeZone))).sort();
 
-  const readTripsWith = (field, id) =>
-    readAll(
-      scope,
-      ownRecords(scope, 'trips').where(field, '==', id).where('days', 'array-contains-any', days),
-    );
-
-  const [vehicles, people, ...theirTrips] = await Promise.all([
-    findRecords(scope, 'vehicles', idsIn('vehicleId')),
+  const [vehicles, people, theirTrips] = await Promise.all([
+    findRecords(scope, 'vehicles', vehicleIds),
     findRecords(scope, 'people', personIds),
-    ...idsIn('vehicleId').map((id) => readTripsWith('vehicleId', id)),
-    ...personIds.map((id) => readTripsWith('driverId', id)),
-    ...personIds.map((id) => readTripsWith('hirerId', id)),
+    readTripsOn(scope, days, [
+      ...vehicleIds.map(vehicleIs),
+      ...personIds.map(driverIs),
+      ...personIds.map(hirerIs),
+    ]),
   ]);
-  return {
-    vehicles: byId(vehicles),
-    people: byId(people),
-    trips: [...byId(theirTrips.flat()).values()],
-    now,
-    timeZone,
-  };
+  return { vehicles: byId(vehicles), people: byId(people), trips: theirTrips, now, timeZone };
 }
 
 export async function findObstacle(scope, trip) {

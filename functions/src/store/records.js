@@ -27,10 +27,14 @@ export async function findRecords({ db, transaction, organisation }, collection,
   return records.filter((record) => record?.orgId === organisation.id);
 }
 
+export function refuseAsMissing(collection) {
+  throw new Refusal(`That ${NOUNS[collection]} is no longer on file`, { reason: 'deleted' });
+}
+
 export async function readRecord(scope, collection, id) {
   const [record] = await findRecords(scope, collection, [id]);
-  if (record) return record;
-  throw new Refusal(`That ${NOUNS[collection]} is no longer on file`, { reason: 'deleted' });
+  if (!record) refuseAsMissing(collection);
+  return record;
 }
 
 export function updateRecord({ db, transaction }, collection, id, fields) {

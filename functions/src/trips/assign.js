@@ -2,20 +2,23 @@
 
 import { Refusal, obstacleTo, wholeDayRangeWarning, withCrew, withoutCrew } from '@voltpool/domain';
 import { readFleet } from '../store/readFleet.js';
-import { readTrip } from '../store/readTrips.js';
-import { readRecord } from '../store/records.js';
+import { readTrip, withBookings } from '../store/readTrips.js';
+import { readRecord, refuseAsMissing } from '../store/records.js';
 import { saveTrip } from '../store/saveTrip.js';
 import { stampOf, transact } from '../store/transact.js';
 import { markOnTrip, readVehicleToFree, markFree, refuseIfStillOut } from './running.js';
 
 export async function assignTrip(services, caller, { tripId, vehicleId, driverId, willCharge }) {
   const shortfall = await transact(services, caller.organisation, async (scope) => {
-    const [trip, vehicle] = await Promise.all([
-      readTrip(scope, tripId),
-      readRecord(scope, 'vehicles', vehicleId),
+    const record = await readRecord(scope, 'trips', tripId);
+    const [[trip], fleet] = await Promise.all([
+      withBookings(scope, [record]),
+      readFleet(scope, [{ ...record, vehicleId, driverId }]),
     ]);
+    const vehicle = fleet.vehicles.get(vehicleId);
+    if (!vehicle) refuseAsMissing('vehicles');
+
     const assigned = withCrew(trip, { vehicle, driverId, pinned: true }, stampOf(scope, caller));
-    const fleet = await readFleet(scope, [assigned]);
     const obstacle = obstacleTo(assigned, fleet);
 
     // Throwing here would discard the exception, so this refusal waits for the commit.

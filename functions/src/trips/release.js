@@ -3,13 +3,13 @@
 
 import { isNotStarted, tripsLostByPerson, tripsLostByVehicle, withRelease } from '@voltpool/domain';
 import { withBookings } from '../store/readTrips.js';
-import { ownRecords, readAll } from '../store/records.js';
+import { readAll } from '../store/records.js';
 import { saveTrip } from '../store/saveTrip.js';
 import { stampOf } from '../store/transact.js';
+import { driverIs, hirerIs, tripsWhereAny, vehicleIs } from '../store/tripQueries.js';
 
-export function readUpcomingTrips(scope, field, id) {
-  const trips = ownRecords(scope, 'trips');
-  return readAll(scope, trips.where(field, '==', id).where('endAt', '>', scope.now));
+export function readUpcomingTrips(scope, alternatives) {
+  return readAll(scope, tripsWhereAny(scope, alternatives).where('endAt', '>', scope.now));
 }
 
 async function release(scope, tripRecords, stamp) {
@@ -18,16 +18,13 @@ async function release(scope, tripRecords, stamp) {
 }
 
 export async function releaseTripsOfVehicle(scope, caller, vehicle) {
-  const trips = await readUpcomingTrips(scope, 'vehicleId', vehicle.id);
+  const trips = await readUpcomingTrips(scope, [vehicleIs(vehicle.id)]);
   const stamp = stampOf(scope, caller, `${vehicle.plate} can no longer take it`);
   return release(scope, tripsLostByVehicle(vehicle, trips, scope.now), stamp);
 }
 
 export async function releaseTripsOfPerson(scope, caller, person) {
-  const trips = await Promise.all([
-    readUpcomingTrips(scope, 'driverId', person.id),
-    readUpcomingTrips(scope, 'hirerId', person.id),
-  ]);
+  const trips = await readUpcomingTrips(scope, [driverIs(person.id), hirerIs(person.id)]);
   const stamp = stampOf(scope, caller, 'Whoever was to drive no longer can');
-  return release(scope, tripsLostByPerson(person, trips.flat(), scope.now), stamp);
+  return release(scope, tripsLostByPerson(person, trips, scope.now), stamp);
 }

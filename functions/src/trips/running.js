@@ -1,27 +1,26 @@
 // A vehicle or a driver is out on one trip at a time, and the vehicle's status says so.
 
 import { Refusal, isForgotten, isInService } from '@voltpool/domain';
-import { findRecords, ownRecords, readAll, updateRecord } from '../store/records.js';
+import { findRecords, readAll, updateRecord } from '../store/records.js';
+import { driverIs, tripsWhereAny, vehicleIs } from '../store/tripQueries.js';
 
-export function readRunningTrips(scope, field, id) {
-  const trips = ownRecords(scope, 'trips');
-  return readAll(scope, trips.where(field, '==', id).where('status', '==', 'inProgress'));
+export function readRunningTrips(scope, alternatives) {
+  return readAll(scope, tripsWhereAny(scope, alternatives).where('status', '==', 'inProgress'));
 }
 
 // A trip that nobody closed last week does not keep its vehicle from working today.
-async function isOutOnAnother(scope, trip, field) {
-  if (!trip[field]) return false;
-  const running = await readRunningTrips(scope, field, trip[field]);
-  return running.some((other) => other.id !== trip.id && !isForgotten(other, scope.now));
+async function readOthersStillOut(scope, trip, alternatives) {
+  const running = await readRunningTrips(scope, alternatives);
+  return running.filter((other) => other.id !== trip.id && !isForgotten(other, scope.now));
 }
 
 export async function refuseIfStillOut(scope, trip) {
-  const [vehicleIsOut, driverIsOut] = await Promise.all([
-    isOutOnAnother(scope, trip, 'vehicleId'),
-    isOutOnAnother(scope, trip, 'driverId'),
-  ]);
-  if (!vehicleIsOut && !driverIsOut) return;
-  const who = vehicleIsOut ? trip.vehiclePlate : 'The driver';
+  const { vehicleId, driverId } = trip;
+  const crew = driverId ? [vehicleIs(vehicleId), driverIs(driverId)] : [vehicleIs(vehicleId)];
+  const others = await readOthersStillOut(scope, trip, crew);
+  if (others.length === 0) return;
+  const isVehicleOut = others.some((other) => other.vehicleId === vehicleId);
+  const who = isVehicleOut ? trip.vehiclePlate : 'The driver';
   throw new Refusal(`${who} is still out on another trip. Complete that one first.`, {
     reason: 'stillOut',
   });
@@ -29,11 +28,12 @@ export async function refuseIfStillOut(scope, trip) {
 
 // The trip's vehicle, if leaving this trip makes it available.
 export async function readVehicleToFree(scope, trip) {
-  const [[vehicle], isStillOut] = await Promise.all([
+  if (!trip.vehicleId) return null;
+  const [[vehicle], others] = await Promise.all([
     findRecords(scope, 'vehicles', [trip.vehicleId]),
-    isOutOnAnother(scope, trip, 'vehicleId'),
+    readOthersStillOut(scope, trip, [vehicleIs(trip.vehicleId)]),
   ]);
-  return vehicle?.status === 'onTrip' && !isStillOut ? vehicle : null;
+  return vehicle?.status === 'onTrip' && others.length === 0 ? vehicle : null;
 }
 
 export function markFree(scope, vehicle) {

@@ -4,6 +4,7 @@ import { isNotStarted } from '@voltpool/domain';
 import { planAgain } from '../planner/planAgain.js';
 import { deleteRecord, readRecord, updateRecord } from '../store/records.js';
 import { transact } from '../store/transact.js';
+import { vehicleIs } from '../store/tripQueries.js';
 import { readUpcomingTrips, releaseTripsOfVehicle } from '../trips/release.js';
 import { readRunningTrips } from '../trips/running.js';
 
@@ -11,8 +12,8 @@ export async function deleteVehicle(services, caller, { vehicleId }) {
   const { retired, released } = await transact(services, caller.organisation, async (scope) => {
     const [vehicle, upcoming, running] = await Promise.all([
       readRecord(scope, 'vehicles', vehicleId),
-      readUpcomingTrips(scope, 'vehicleId', vehicleId),
-      readRunningTrips(scope, 'vehicleId', vehicleId),
+      readUpcomingTrips(scope, [vehicleIs(vehicleId)]),
+      readRunningTrips(scope, [vehicleIs(vehicleId)]),
     ]);
     if (!upcoming.some(isNotStarted) && running.length === 0) {
       deleteRecord(scope, 'vehicles', vehicleId);
