@@ -4,6 +4,7 @@
 import {
   daysWithRuns,
   groupBy,
+  isOpenRun,
   periodOfDay,
   refuseOverlongRoute,
   runChangesOn,
@@ -41,7 +42,8 @@ async function scheduleSomeRuns(scope, routeId) {
   const runsByDay = groupBy(runs, (run) => run.day);
   const changes = days.flatMap((day) => runChangesOn(day, runsByDay.get(day) ?? [], plan));
   const some = changes.slice(0, RUNS_A_TRANSACTION);
-  for (const run of withCrewsThatFit(some, await readFleet(scope, some))) saveTrip(scope, run);
+  const fleet = await readFleet(scope, some.filter(isOpenRun));
+  for (const run of withCrewsThatFit(some, fleet)) saveTrip(scope, run);
   if (some.length < changes.length) return false;
 
   const midnight = periodOfDay(days[0], organisation.timeZone).endAt;

@@ -13,8 +13,8 @@ import {
 import { findRecords, readAll } from './records.js';
 import { driverIs, hirerIs, tripsWhereAny, vehicleIs } from './tripQueries.js';
 
-// Firestore's limit. A route's runs may each have a crew of their own.
-const ALTERNATIVES_A_QUERY = 30;
+// Firestore allows a query 100 filters and orderings, counted again for each alternative.
+const ALTERNATIVES_A_QUERY = 20;
 
 // A trip that touches any of the days touches the first, or ends after it.
 function narrowedToDays(trips, days, { timeZone }) {
