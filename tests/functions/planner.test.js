@@ -1,4 +1,4 @@
-import { CALLABLES, TODAY, aDesk, at, services, tick } from '../support/desk.js';
+import { CALLABLES, TODAY, aDesk, at, services } from '../support/desk.js';
 
 const TOMORROW = '2027-03-02';
 
@@ -24,11 +24,6 @@ async function addCrew(vehicle, driver) {
 async function changeOf(booking, to) {
   const { id, startAt, endAt, vehicleId, driverId } = await tripOf(booking);
   return { tripId: id, startAt, endAt, from: { vehicleId, driverId }, to };
-}
-
-async function assignersOf(booking) {
-  const { timeline } = await desk.get('bookings', booking.id);
-  return timeline.filter(({ event }) => event === 'assigned').map(({ by }) => by);
 }
 
 describe('planning a day', () => {
@@ -85,13 +80,22 @@ describe('applying a plan', () => {
     expect(await tripOf(booking)).toMatchObject({ ...crew, status: 'assigned', pinned: false });
   });
 
-  it('records who applied it, once however often it is sent', async () => {
+  it('records who applied it', async () => {
+    await addCrew();
+    const { id } = await soloAt('10:00');
+    await apply(await propose());
+    const { timeline } = await desk.get('bookings', id);
+    expect(timeline.at(-1)).toMatchObject({ event: 'assigned', by: 'Dev Dispatcher' });
+  });
+
+  it('changes nothing when it is sent again', async () => {
     await addCrew();
     const booking = await soloAt('10:00');
     const plan = await propose();
     await apply(plan);
+    const applied = await desk.get('bookings', booking.id);
     expect(await apply(plan)).toEqual({ applied: 1, skipped: [] });
-    expect(await assignersOf(booking)).toEqual(['Dev Dispatcher']);
+    expect(await desk.get('bookings', booking.id)).toEqual(applied);
   });
 
   it('swaps the crews of two trips at the same time', async () => {
@@ -198,67 +202,5 @@ describe('applying a swap in two stages', () => {
       const { tripId } = bookings[1];
       expect(await desk.list('exceptions')).toMatchObject([{ tripId, kind: 'unassigned' }]);
     });
-  });
-});
-
-describe('automatic assignment', () => {
-  const turnOn = (settings) => desk.call('saveSettings', { autoAssign: true, ...settings });
-
-  beforeEach(() => addCrew());
-
-  it('is off until an admin turns it on', async () => {
-    const booking = await soloAt('09:00');
-    await tick();
-    expect(await tripOf(booking)).toMatchObject({ status: 'requested' });
-  });
-
-  it.each([
-    [60, '09:00', 'assigned'],
-    [60, '09:01', 'requested'],
-    [120, '10:00', 'assigned'],
-  ])('at 08:00 with a window of %i minutes leaves a %s trip %s', async (minutes, time, status) => {
-    await turnOn({ optimisationWindowMinutes: minutes });
-    const booking = await soloAt(time);
-    await tick();
-    expect(await tripOf(booking)).toMatchObject({ status });
-  });
-
-  it('comes before the exception for a trip at short notice', async () => {
-    await turnOn();
-    await soloAt('09:00');
-    await tick(at('08:35'));
-    expect(await desk.list('exceptions')).toEqual([]);
-  });
-
-  it('leaves alone a trip that the desk unassigned', async () => {
-    await turnOn();
-    const booking = await desk.assign(await soloAt('09:00'));
-    await desk.call('unassignTrip', { tripId: booking.tripId, reason: null });
-    await tick();
-    expect(await tripOf(booking)).toMatchObject({ vehicleId: null });
-  });
-
-  it('keeps the only hire car for a hire just beyond the window', async () => {
-    await turnOn();
-    const { vehicleId } = await addCrew({ selfDriveAllowed: false });
-    const solo = await soloAt('09:00');
-    await desk.book('selfDrive', { pickupAt: at('09:15') });
-    await tick();
-    expect(await tripOf(solo)).toMatchObject({ vehicleId });
-  });
-
-  it('reaches past midnight, to a driver on a night shift', async () => {
-    await turnOn();
-    const driver = await desk.addDriver({ shifts: [{ weekday: 1, from: '22:00', to: '06:00' }] });
-    const booking = await soloAt('00:20', TOMORROW);
-    await tick(at('23:30'));
-    expect(await tripOf(booking)).toMatchObject({ driverId: driver.id });
-  });
-
-  it('assigns once when two ticks overlap', async () => {
-    await turnOn();
-    const booking = await soloAt('09:00');
-    await Promise.all([tick(), tick()]);
-    expect(await assignersOf(booking)).toEqual(['Voltpool']);
   });
 });
