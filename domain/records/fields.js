@@ -3,13 +3,17 @@
 import { parsePhoneNumberFromString } from 'libphonenumber-js';
 import { z } from 'zod';
 
-const DECIMAL = /^[-+]?(\d+([.,]\d*)?|[.,]\d+)(e[-+]?\d+)?$/i;
+const DECIMAL = /^[-+]?(\d+([.,]\d*)?|[.,]\d+)$/;
+// Programs write a longitude near Greenwich as -7.5e-05. Any other exponent is a slip of the finger.
+const TINY_DECIMAL = /^-?\d([.,]\d+)?e-0?([4-9]|[1-9]\d)$/i;
 const MAYBE_THOUSANDS = /^[1-9]\d{0,2}[.,]\d{3}$/;
-const CONTROL_CHARACTER = /[\u0000-\u001f\u007f]/;
+// Half of an emoji counts too: Firestore cannot store it.
+const CONTROL_CHARACTER = /[\u0000-\u001f\u007f\p{Cs}]/u;
+const ONLY_INVISIBLE = /^[\s\p{Cf}]*$/u;
 const FIRST_INSTANT = Date.UTC(2000, 0, 1);
 const LAST_INSTANT = Date.UTC(2100, 0, 1);
 
-const isBlank = (value) => typeof value === 'string' && value.trim() === '';
+const isBlank = (value) => typeof value === 'string' && ONLY_INVISIBLE.test(value);
 
 // A blank is stored as null.
 export function optional(field) {
@@ -20,7 +24,7 @@ export function textField(missingMessage, maxLength) {
   return z
     .string(missingMessage)
     .overwrite((text) => text.replace(/\s+/g, ' ').trim())
-    .min(1, missingMessage)
+    .refine((text) => !isBlank(text), missingMessage)
     .max(maxLength, `Use at most ${maxLength} characters`)
     .refine((text) => !CONTROL_CHARACTER.test(text), 'Remove the hidden control characters');
 }
@@ -29,8 +33,9 @@ export function numberField(min, max) {
   const outOfRange = `Enter a number from ${min} to ${max}`;
 
   function readTyped(value, context) {
-    if (typeof value !== 'string' || !DECIMAL.test(value.trim())) return value;
+    if (typeof value !== 'string') return value;
     const typed = value.trim();
+    if (!DECIMAL.test(typed) && !TINY_DECIMAL.test(typed)) return value;
     const asDecimal = Number(typed.replace(',', '.'));
     const asThousands = Number(typed.replace(/[.,]/, ''));
     if (MAYBE_THOUSANDS.test(typed) && asThousands <= max) {

@@ -21,7 +21,7 @@ describe('a number', () => {
     expect(field.parse(typed)).toBe(value);
   });
 
-  it.each(['', '1,2,3', '0x10', '1e999', NaN, null])('refuses %p', (typed) => {
+  it.each(['', '1,2,3', '0x10', '1e2', '50e-1', '1e999', NaN, null])('refuses %p', (typed) => {
     expect(complaint(field, typed)).toBe('Enter a number from -50000 to 50000');
   });
 
@@ -68,8 +68,16 @@ describe('text', () => {
     expect(field.parse(' Ida\r\n Brandt ')).toBe('Ida Brandt');
   });
 
-  it('may not hold control characters', () => {
-    expect(complaint(field, 'Ida\u001b')).toBe('Remove the hidden control characters');
+  it.each(['Ida\u001b', 'Ida\ud83d'])('may not be %j', (typed) => {
+    expect(complaint(field, typed)).toBe('Remove the hidden control characters');
+  });
+
+  it('may hold a whole emoji', () => {
+    expect(field.parse('Ida 😀')).toBe('Ida 😀');
+  });
+
+  it('is missing when none of it can be seen', () => {
+    expect(complaint(field, '\u200b')).toBe('Enter a name');
   });
 
   it('is null when an optional field is left blank', () => {

@@ -125,6 +125,10 @@ describe('an OpenStreetMap export', () => {
     expect(sitesOf(geoJson(open, aFeature(tags)))).toMatchObject([{ externalId: 'node/1' }]);
   });
 
+  it('shortens a long title without cutting an emoji in half', () => {
+    expect(siteTagged({ name: `${'x'.repeat(99)}🔌🔌` }).title).toMatch(/x🔌$/);
+  });
+
   it('places an area at its middle', () => {
     const geometry = {
       type: 'Polygon',

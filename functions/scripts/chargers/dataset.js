@@ -35,7 +35,7 @@ function readExport(exported) {
 
 function tidyTitle(title) {
   const oneLine = String(title ?? '').replace(/[\s\p{Cc}]+/gu, ' ');
-  return oneLine.trim().slice(0, MAX_SITE_TITLE_LENGTH) || UNNAMED;
+  return [...oneLine.trim()].slice(0, MAX_SITE_TITLE_LENGTH).join('') || UNNAMED;
 }
 
 function parseSite({ externalId, title, lat, lng, outputsKw, connectors }) {
