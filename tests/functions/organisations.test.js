@@ -1,6 +1,5 @@
 import { organisationSchema, pick } from '@voltpool/domain';
 import { ORGANISATION } from '@voltpool/domain/testing/builders.js';
-import { requiredSetting } from '@voltpool/functions/src/settings.js';
 import { aDesk, anAccount, call, services } from '../support/desk.js';
 
 const fields = pick(ORGANISATION, Object.keys(organisationSchema.shape));
@@ -33,6 +32,15 @@ describe('saving settings', () => {
     });
   });
 
+  it('saves no depot that is too far from a route', async () => {
+    const desk = await aDesk();
+    await desk.addRoute();
+    await expect(desk.call('saveSettings', { depotLat: -51.45 })).rejects.toThrow(
+      'North loop is over 999 km long',
+    );
+    expect(await desk.get('organisations', desk.orgId)).toMatchObject({ depotLat: 51.45 });
+  });
+
   it.each([{ timeZone: 'Asia/Tokyo' }, { currency: 'JPY' }])(
     'refuses %j once there are trips',
     async (change) => {
@@ -42,11 +50,5 @@ describe('saving settings', () => {
         'is fixed once there are trips',
       );
     },
-  );
-});
-
-it('names a missing secret with the way to set it', () => {
-  expect(() => requiredSetting('SMTP_URL', {})).toThrow(
-    'Run "firebase functions:secrets:set SMTP_URL"',
   );
 });

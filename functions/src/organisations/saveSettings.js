@@ -1,8 +1,8 @@
 // Saves the settings that an admin changed, and brings the shuttle runs into line with them.
 
-import { Refusal } from '@voltpool/domain';
+import { Refusal, refuseOverlongRoute } from '@voltpool/domain';
 import { scheduleRuns } from '../routes/scheduleRuns.js';
-import { ownRecords, readAll, updateRecord } from '../store/records.js';
+import { findRecords, ownRecords, readAll, updateRecord } from '../store/records.js';
 import { transact } from '../store/transact.js';
 
 const FIXED_BY_TRIPS = {
@@ -19,16 +19,23 @@ async function refuseToRewriteHistory(scope, fields) {
   if (anyTrip) throw new Refusal(FIXED_BY_TRIPS[field], { field });
 }
 
+async function refuseDepotFarFrom(scope, routes, organisation) {
+  for (const route of routes.filter(({ isDeleted }) => !isDeleted)) {
+    const stops = await findRecords(scope, 'stops', route.stopIds);
+    refuseOverlongRoute({ route, stops, organisation });
+  }
+}
+
 export async function saveSettings(services, { organisation, calledAt }, fields) {
+  const changed = { ...organisation, ...fields };
   const routesToSchedule = await transact(services, organisation, async (scope) => {
     await refuseToRewriteHistory(scope, fields);
     const changesRuns = SHAPES_RUNS.some((name) => name in fields);
     const routes = changesRuns ? await readAll(scope, ownRecords(scope, 'shuttleRoutes')) : [];
+    await refuseDepotFarFrom(scope, routes, changed);
     for (const { id } of routes) updateRecord(scope, 'shuttleRoutes', id, { runsDueAt: scope.now });
     updateRecord(scope, 'organisations', organisation.id, { ...fields, updatedAt: calledAt });
     return routes;
   });
-  for (const { id } of routesToSchedule) {
-    await scheduleRuns(services, { ...organisation, ...fields }, id);
-  }
+  for (const { id } of routesToSchedule) await scheduleRuns(services, changed, id);
 }
