@@ -35,8 +35,10 @@ service cloud.firestore {
       return incoming().diff(resource == null ? {} : resource.data).affectedKeys();
     }
 
+    // The pattern counts an emoji as one character, as the forms do. `size()` would count two.
     function isText(value, maxLength) {
-      return value is string && value.size() > 0 && value.size() <= maxLength;
+      return value is string && value.trim() != ''
+        && value.matches('[^[:cntrl:]]{1,' + string(maxLength) + '}');
     }
 
     function isOptionalText(value, maxLength) {
@@ -65,13 +67,18 @@ service cloud.firestore {
         && changedFields().hasOnly(fields.concat(['updatedAt', 'updatedBy', 'changeId']));
     }
 
+    // The callables take no other id, so a record with one could never be booked or deleted.
+    function isWellFormedId(id) {
+      return id.matches('[A-Za-z0-9][A-Za-z0-9_-]{0,127}');
+    }
+
     function wasDeleted(collection, id) {
       return exists(/databases/$(database)/documents/tombstones/$(collection + '_' + id));
     }
 
     function ownerWrites(collection, id, fields) {
       return owns(incoming()) && (resource == null
-        ? editsOnly(fields.concat(['orgId'])) && !wasDeleted(collection, id)
+        ? editsOnly(fields.concat(['orgId'])) && isWellFormedId(id) && !wasDeleted(collection, id)
         : editsOnly(fields));
     }
 
@@ -101,6 +108,10 @@ service cloud.firestore {
         return request.auth != null && request.auth.uid == uid;
       }
 
+      function isPushToken(token) {
+        return token == null || token is string && token.size() > 0 && token.size() <= 1024;
+      }
+
       function arePreferences(wanted) {
         return wanted is map && wanted.size() == 4
           && wanted.unassigned is bool && wanted.late is bool
@@ -112,7 +123,7 @@ service cloud.firestore {
       allow update: if isSelf() && owns(resource.data)
         && editsOnly(['name', 'pushToken', 'preferences'])
         && isOptionalText(incoming().name, 100)
-        && isOptionalText(incoming().pushToken, 1024)
+        && isPushToken(incoming().pushToken)
         && arePreferences(incoming().preferences);
     }
 
@@ -154,7 +165,8 @@ service cloud.firestore {
           || (before.kind == 'driver' && after.kind != 'driver');
       }
 
-      allow create, update: if isPerson(incoming())
+      // Erased people's bookings and trips hold the id 'erased'.
+      allow create, update: if id != 'erased' && isPerson(incoming())
         && ownerWrites('people', id, [
           'name', 'email', 'phone', 'kind', 'costCentre', 'active', 'licenceVerified', 'shifts'
         ])

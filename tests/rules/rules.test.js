@@ -150,12 +150,15 @@ describe.each(Object.keys(WRITABLE))('an admin’s edit of %s', (collection) => 
 
 it.each([
   ['people', { name: 'x'.repeat(101) }],
+  ['people', { name: '  ' }],
+  ['people', { name: 'Zoë\u0000' }],
   ['people', { phone: '0117 496 0123' }],
   ['people', { email: 'Zoe@Example.org' }],
   ['people', { kind: 'admin' }],
   ['people', { absences: [] }],
   ['people', { shifts: [{ weekday: 1, from: '25:00', to: '19:00' }] }],
   ['stops', { lat: 91 }],
+  ['stops', { lat: NaN }],
   ['stops', { lng: '2' }],
   ['chargingSites', { connectors: ['Unknown'] }],
 ])('refuses new %s with %j', async (collection, fields) => {
@@ -163,6 +166,16 @@ it.each([
 });
 
 describe('a person', () => {
+  it.each(['a b', '-', 'erased'])('cannot have the id "%s"', async (id) => {
+    await assertFails(write(desk.admin, `people/${id}`, WRITABLE.people));
+  });
+
+  it('can have the longest name that the form takes', async () => {
+    await assertSucceeds(
+      write(desk.admin, 'people/new', { ...WRITABLE.people, name: '𠮷'.repeat(100) }),
+    );
+  });
+
   it('has their licence verified by an admin alone', async () => {
     const verify = async (caller) =>
       write(caller, `people/${(await desk.addMember()).id}`, { licenceVerified: true });
