@@ -7,6 +7,7 @@ export * from './basics/refusal.js';
 export * from './basics/time.js';
 export * from './charging/index.js';
 export * from './erasure/erasure.js';
+export * from './erasure/mentions.js';
 export * from './fleet/range.js';
 export * from './fleet/utilisation.js';
 export * from './imports/index.js';

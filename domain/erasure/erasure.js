@@ -9,6 +9,7 @@ import { isForgotten } from '../trips/progress.js';
 import { withEntry } from '../trips/timeline.js';
 import { bookingIn, isHire, withBookingChanged } from '../trips/trip.js';
 import { withoutIdleWaypoints } from '../trips/waypoints.js';
+import { mentions } from './mentions.js';
 
 // Stands where the person's id stood. Each rider keeps their place in the split of the cost, and
 // a trip that nobody closed keeps a driver, so it can still be closed.
@@ -28,7 +29,9 @@ const withoutPin = (place) => (place.name === null ? { ...place, ...NOWHERE } : 
 
 // A recipient is typed, not linked. A name alone may be a namesake's, and a phone a whole ward's.
 export function isRecipientOf({ recipientName, recipientPhone }, person) {
-  return recipientPhone === person.phone && wordKeyOf(recipientName) === wordKeyOf(person.name);
+  if (recipientPhone !== person.phone) return false;
+  const isTheirName = wordKeyOf(recipientName) === wordKeyOf(person.name);
+  return isTheirName || mentions(recipientName, person.namePattern);
 }
 
 // A pin may be the erased person's home, so a booking that uses one cannot stay.

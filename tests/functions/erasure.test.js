@@ -1,7 +1,8 @@
-import { DEPOT, aDesk, at, call, kmNorth, services, setClock } from '../support/desk.js';
+import { DEPOT, aDesk, at, call, kmNorth, setClock } from '../support/desk.js';
+import { runTrip } from '../support/reports.js';
+import { databaseThatFailsAfter } from './support/database.js';
+import { HOME, ZOE, tracesOf, tracesOfZoe } from './support/traces.js';
 
-const ZOE = { name: 'Zoë Quill', email: 'quill@example.org', phone: '+441174960777' };
-const HOME = kmNorth(12.5);
 const NEXT_DAY = at('08:00', '2027-03-02');
 
 let desk;
@@ -17,30 +18,12 @@ const reread = (booking) => desk.get('bookings', booking.id);
 const bookZoe = (type, fields) =>
   desk.book(type, { riderIds: [zoe.id], origin: HOME, note: 'Ring Zoë Quill', ...fields });
 
-async function complete(booking, fields) {
-  setClock(booking.pickupAt);
-  await desk.call('startTrip', { tripId: booking.tripId });
-  setClock(booking.dropAt);
-  await desk.call('completeTrip', { tripId: booking.tripId, ...fields });
-}
-
-// Which of the values any document of any collection still holds.
-async function tracesOf(...values) {
-  const snapshots = await Promise.all(
-    (await services.db.listCollections()).map((all) => all.get()),
-  );
-  const everything = JSON.stringify(snapshots.map(({ docs }) => docs.map((doc) => doc.data())));
-  return values.filter((value) => everything.includes(value));
-}
-
-const tracesOfZoe = () => tracesOf(zoe.id, HOME.lat, ...Object.values(ZOE));
-
 describe('erasing a rider with 30.00 of trips', () => {
   beforeEach(async () => {
     const morning = await desk.assign(await bookZoe('solo'));
     const afternoon = await desk.assign(await bookZoe('solo', { pickupAt: at('15:00') }));
-    await complete(morning);
-    await complete(afternoon);
+    await runTrip(desk, morning);
+    await runTrip(desk, afternoon);
     await desk.call('invitePerson', { personId: zoe.id });
     await erase();
   });
@@ -68,26 +51,32 @@ describe('erasing a rider with 30.00 of trips', () => {
   });
 });
 
+describe.each([
+  ['a solo ride', () => bookZoe('solo')],
+  ['a shared ride', () => bookZoe('shared')],
+  ['a parcel', () => bookZoe('courier')],
+  ['a hire', () => desk.book('selfDrive', { riderIds: [zoe.id], destination: HOME })],
+  [
+    'a ride for two from a pin',
+    async () => bookZoe('solo', { riderIds: [zoe.id, (await desk.addMember()).id] }),
+  ],
+])('%s that a person has ahead', (_title, book) => {
+  let tripId;
+  beforeEach(async () => {
+    ({ tripId } = await desk.assign(await book()));
+    await erase();
+  });
+
+  it('is cancelled', async () => {
+    expect(await desk.get('trips', tripId)).toMatchObject({ status: 'cancelled', vehicleId: null });
+  });
+
+  it('keeps no trace of them', async () => {
+    expect(await tracesOfZoe()).toEqual([]);
+  });
+});
+
 describe('what a person has ahead', () => {
-  it.each(['solo', 'shared', 'courier'])('is cancelled without a trace: %s', async (type) => {
-    const booking = await desk.assign(await bookZoe(type));
-    await erase();
-    expect(await desk.get('trips', booking.tripId)).toMatchObject({
-      status: 'cancelled',
-      vehicleId: null,
-    });
-    expect(await tracesOfZoe()).toEqual([]);
-  });
-
-  it('is cancelled without a trace: a hire', async () => {
-    const hire = await desk.assign(
-      await desk.book('selfDrive', { riderIds: [zoe.id], destination: HOME }),
-    );
-    await erase();
-    expect(await reread(hire)).toMatchObject({ status: 'cancelled' });
-    expect(await tracesOfZoe()).toEqual([]);
-  });
-
   it('frees their shuttle seat', async () => {
     const route = await desk.addRoute();
     const { runId } = await desk.book('shuttle', {
@@ -112,13 +101,6 @@ describe('what a person has ahead', () => {
       riderCosts: [15],
       note: null,
     });
-  });
-
-  it('is cancelled for all its riders when it starts at a pin', async () => {
-    const booking = await bookZoe('solo', { riderIds: [zoe.id, (await desk.addMember()).id] });
-    await erase();
-    expect(await reread(booking)).toMatchObject({ status: 'cancelled' });
-    expect(await tracesOfZoe()).toEqual([]);
   });
 
   it('holds the erasure up while a hire is overdue', async () => {
@@ -146,7 +128,7 @@ describe('what a person has behind them', () => {
     const booking = await desk.assign(
       await bookZoe('shared', { riderIds, typedDistanceKm: 8.333 }),
     );
-    await complete(booking);
+    await runTrip(desk, booking);
     await erase();
     expect(await reread(booking)).toMatchObject({
       riderIds: ['erased', others[0].id, others[1].id],
@@ -162,16 +144,23 @@ describe('what a person has behind them', () => {
     expect(await reread(booking)).toMatchObject({ originLat: null, destLat: DEPOT.lat });
   });
 
-  it('leaves a fellow rider’s booking as it was', async () => {
-    await bookZoe('shared');
-    const fellow = await desk.assign(
-      await desk.book('shared', { origin: kmNorth(12), note: 'Side door' }),
-    );
-    await complete(fellow);
-    const before = await reread(fellow);
-    await erase();
-    expect(await reread(fellow)).toEqual(before);
-    expect(await tracesOfZoe()).toEqual([]);
+  describe('on a shared trip', () => {
+    let fellow;
+    beforeEach(async () => {
+      await bookZoe('shared');
+      const booked = await desk.book('shared', { origin: kmNorth(12), note: 'Side door' });
+      await runTrip(desk, await desk.assign(booked));
+      fellow = await reread(booked);
+      await erase();
+    });
+
+    it('leaves a fellow rider’s booking as it was', async () => {
+      expect(await reread(fellow)).toEqual(fellow);
+    });
+
+    it('keeps no trace of them', async () => {
+      expect(await tracesOfZoe()).toEqual([]);
+    });
   });
 
   it('loses the reason for a cancellation', async () => {
@@ -199,40 +188,6 @@ describe('what a person has behind them', () => {
   });
 });
 
-describe('a parcel', () => {
-  const TO_ZOE = {
-    origin: DEPOT,
-    destination: HOME,
-    recipientName: ZOE.name,
-    recipientPhone: ZOE.phone,
-  };
-
-  it('that was sent to the person no longer tells of them', async () => {
-    const booking = await desk.assign(await desk.book('courier', TO_ZOE));
-    await complete(booking, { proofNotes: { [booking.id]: 'Signed by Zoë Quill' } });
-    await erase();
-    expect(await tracesOfZoe()).toEqual([]);
-  });
-
-  it('to someone else on the person’s phone is still delivered', async () => {
-    const booking = await desk.book('courier', { ...TO_ZOE, recipientName: 'Lab desk' });
-    await erase();
-    expect(await reread(booking)).toEqual(booking);
-  });
-
-  it('to the person is found however the name was typed', async () => {
-    await desk.book('courier', { ...TO_ZOE, recipientName: 'zoe quill' });
-    await erase();
-    expect(await tracesOfZoe()).toEqual([]);
-  });
-
-  it('to a namesake keeps its recipient', async () => {
-    const { id } = await desk.book('courier', { ...TO_ZOE, recipientPhone: '+441174960888' });
-    await erase();
-    expect(await desk.get('parcels', id)).toMatchObject({ recipientName: ZOE.name });
-  });
-});
-
 describe('erasing a driver', () => {
   it('releases their trips', async () => {
     const driver = await desk.addDriver();
@@ -244,7 +199,7 @@ describe('erasing a driver', () => {
   it('leaves no link to them', async () => {
     const [driver, vehicle] = [await desk.addDriver(), await desk.addVehicle()];
     await desk.addRoute({ times: ['17:00'], driverId: driver.id, vehicleId: vehicle.id });
-    await complete(await desk.assign(await desk.book('solo'), { driverId: driver.id }));
+    await runTrip(desk, await desk.assign(await desk.book('solo'), { driverId: driver.id }));
     await erase(driver);
     expect(await tracesOf(driver.id)).toEqual([]);
   });
@@ -260,13 +215,6 @@ describe('erasing a driver', () => {
 });
 
 describe('an erasure that is interrupted', () => {
-  function databaseThatFailsAfter(transactions) {
-    let left = transactions;
-    const runTransaction = (...given) =>
-      left-- > 0 ? services.db.runTransaction(...given) : Promise.reject(new Error('Cut off'));
-    return Object.assign(Object.create(services.db), { runTransaction });
-  }
-
   it('is finished by running it again', async () => {
     for (let count = 0; count < 60; count += 1) await bookZoe('solo');
     setClock(NEXT_DAY);

@@ -7,12 +7,14 @@ import {
   chunksOf,
   holdsUpErasure,
   isStillToDrive,
+  namePatternOf,
   withPersonErased,
 } from '@voltpool/domain';
 import { planAgain } from '../planner/planAgain.js';
 import { withBookings } from '../store/readTrips.js';
 import {
   deleteRecord,
+  fetchAll,
   findRecords,
   ownRecords,
   readAll,
@@ -21,20 +23,23 @@ import {
 } from '../store/records.js';
 import { saveTrip } from '../store/saveTrip.js';
 import { stampOf, transact } from '../store/transact.js';
+import { eraseMentions } from './eraseMentions.js';
 import { findTraces } from './findTraces.js';
 
 const TRIPS_A_TRANSACTION = 50;
 const PASSES = 2;
 
 // Null if an earlier call finished the job, and only its answer was lost.
-async function readUnlessErased(scope, personId) {
+async function readUnlessErased(scope, personId, people) {
   const [tombstone] = await findRecords(scope, 'tombstones', [`people_${personId}`]);
-  return tombstone ? null : readRecord(scope, 'people', personId);
+  if (tombstone) return null;
+  const person = await readRecord(scope, 'people', personId);
+  return { ...person, namePattern: namePatternOf(person, people) };
 }
 
 // From here on the person cannot be edited, booked or given a trip.
-async function markDeleted(scope, caller, personId) {
-  const person = await readUnlessErased(scope, personId);
+async function markDeleted(scope, caller, personId, people) {
+  const person = await readUnlessErased(scope, personId, people);
   if (!person || person.isDeleted) return person;
 
   const { startedTripIds } = await findTraces(scope, person);
@@ -79,19 +84,24 @@ async function takeOffRoutes(scope, personId) {
 export async function erasePerson(services, caller, { personId }) {
   const { organisation } = caller;
   const inTransaction = (work) => transact(services, organisation, work);
-  const person = await inTransaction((scope) => markDeleted(scope, caller, personId));
+  const owner = { db: services.db, organisation };
+  const people = await fetchAll(ownRecords(owner, 'people').select('name', 'phone', 'isDeleted'));
+  const person = await inTransaction((scope) => markDeleted(scope, caller, personId, people));
   if (!person) return null;
   await inTransaction((scope) => takeOffRoutes(scope, personId));
 
   const released = [];
   // Regrouping can move a booking to another trip meanwhile, so a second pass looks again.
   for (let pass = 0; pass < PASSES; pass += 1) {
-    const { tripIds, bookingIds } = await findTraces({ db: services.db, organisation }, person);
+    const { tripIds, bookingIds } = await findTraces(owner, person);
     for (const some of chunksOf(tripIds, TRIPS_A_TRANSACTION)) {
       const erase = (scope) => eraseFromTrips(scope, caller, some, { person, bookingIds });
       released.push(...(await inTransaction(erase)));
     }
   }
+  // Trips without a driver should not wait for the search.
+  const replanning = await planAgain(services, organisation, released);
+  await eraseMentions(services, organisation, person, people);
   await inTransaction(async (scope) => deleteRecord(scope, 'people', personId));
-  return planAgain(services, organisation, released);
+  return replanning;
 }

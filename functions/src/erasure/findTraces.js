@@ -3,16 +3,6 @@
 import { isRecipientOf, unique } from '@voltpool/domain';
 import { fetchAll, ownRecords, recordOf } from '../store/records.js';
 
-// Each condition is a query of its own, which needs no composite index.
-async function fetchAny(scope, collection, fields, conditions) {
-  const queries = conditions.map((condition) =>
-    ownRecords(scope, collection)
-      .where(...condition)
-      .select(...fields),
-  );
-  return (await Promise.all(queries.map(fetchAll))).flat();
-}
-
 async function fetchBookingsSentTo(scope, person) {
   const toTheirPhone = ownRecords(scope, 'parcels').where('recipientPhone', '==', person.phone);
   const references = (await fetchAll(toTheirPhone))
@@ -22,25 +12,19 @@ async function fetchBookingsSentTo(scope, person) {
 }
 
 export async function findTraces(scope, person) {
-  const [booked, received, crewed] = await Promise.all([
-    fetchAny(scope, 'bookings', ['tripId', 'status'], [['riderIds', 'array-contains', person.id]]),
+  const allBookings = ownRecords(scope, 'bookings').select('tripId', 'status');
+  const allTrips = ownRecords(scope, 'trips').select('status');
+  const [booked, received, driven, usuallyDriven] = await Promise.all([
+    fetchAll(allBookings.where('riderIds', 'array-contains', person.id)),
     fetchBookingsSentTo(scope, person),
-    fetchAny(
-      scope,
-      'trips',
-      ['driverId', 'status'],
-      [
-        ['driverId', '==', person.id],
-        ['run.usualCrew', 'array-contains', person.id],
-      ],
-    ),
+    fetchAll(allTrips.where('driverId', '==', person.id)),
+    fetchAll(allTrips.where('run.usualCrew', 'array-contains', person.id)),
   ]);
   const bookings = [...booked, ...received];
-  const driven = crewed.filter(({ driverId }) => driverId === person.id);
   const tripIdsOf = (records) => unique(records.map(({ id, tripId }) => tripId ?? id));
   return {
     bookingIds: new Set(bookings.map(({ id }) => id)),
-    tripIds: tripIdsOf([...bookings, ...crewed]),
+    tripIds: tripIdsOf([...bookings, ...driven, ...usuallyDriven]),
     startedTripIds: tripIdsOf(
       [...bookings, ...driven].filter(({ status }) => status === 'inProgress'),
     ),
