@@ -30,8 +30,12 @@ beforeEach(async () => {
 describe('with a spare vehicle', () => {
   beforeEach(() => desk.addVehicle({ plate: 'EV-102' }));
 
-  it('a vehicle away 09:00–13:00 keeps only its 15:00 trip', async () => {
+  it('the desk is told how many trips were covered', async () => {
     expect(await markAway('vehicles', vehicle)).toEqual({ released: 2, covered: 2 });
+  });
+
+  it('a vehicle away 09:00–13:00 keeps only its 15:00 trip', async () => {
+    await markAway('vehicles', vehicle);
     expect(await their('vehiclePlate')).toEqual(['EV-102', 'EV-102', 'EV-101']);
   });
 

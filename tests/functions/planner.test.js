@@ -1,4 +1,5 @@
 import { CALLABLES, TODAY, aDesk, at, services } from '../support/desk.js';
+import { databaseThatFailsAfter } from './support/database.js';
 
 const TOMORROW = '2027-03-02';
 
@@ -184,14 +185,7 @@ describe('applying a swap in two stages', () => {
   });
 
   describe('when the second fails', () => {
-    beforeEach(async () => {
-      const db = Object.create(services.db);
-      db.runTransaction = jest
-        .fn()
-        .mockImplementationOnce((...args) => services.db.runTransaction(...args))
-        .mockRejectedValue(new Error('Unavailable'));
-      await swapOn(db).catch(() => {});
-    });
+    beforeEach(() => swapOn(databaseThatFailsAfter(1)).catch(() => {}));
 
     it('leaves nobody booked twice', async () => {
       const nobody = { vehicleId: null, driverId: null };

@@ -34,6 +34,10 @@ describe('ten June trips at 5.00, two never closed', () => {
     await report(JUNE);
     await desk.call('completeTrips', { tripIds: unclosedIds });
     expect(await report(JUNE)).toMatchObject({ total: { cost: 50 }, unclosed: { trips: [] } });
+  });
+
+  it('add nothing to July when the two are closed in it', async () => {
+    await desk.call('completeTrips', { tripIds: unclosedIds });
     expect((await report(JULY)).total.cost).toBe(0);
   });
 });

@@ -158,9 +158,12 @@ describe('a booking is cancelled', () => {
   it('when its route is deleted', async () => {
     const booking = await request('A');
     await desk.call('deleteRoute', { routeId: route.id });
-    expect([await reload(booking), await desk.get('shuttleRoutes', route.id)]).toMatchObject([
-      { status: 'cancelled' },
-      null,
-    ]);
+    expect(await reload(booking)).toMatchObject({ status: 'cancelled' });
   });
+});
+
+it('deletes a route that has bookings', async () => {
+  await request('A');
+  await desk.call('deleteRoute', { routeId: route.id });
+  expect(await desk.get('shuttleRoutes', route.id)).toBeNull();
 });

@@ -117,8 +117,9 @@ describe('after signing in', () => {
 
   it('a removed admin has no access', async () => {
     const desk = await aDesk();
-    await desk.put('adminUsers', { id: desk.admin.uid, orgId: null, role: null });
-    expect(await accessOf(desk.admin)).toBe('none');
+    const removed = await desk.addTeamMember('admin', 'Bo');
+    await desk.call('removeFromTeam', { uid: removed.uid });
+    expect(await accessOf(removed)).toBe('none');
   });
 
   it('anyone else goes to setup', async () => {

@@ -112,7 +112,7 @@ describe('assigning a trip', () => {
   });
 });
 
-it('records who unassigned a trip, when and why', async () => {
+it('records an unassignment in the timeline', async () => {
   const ride = await desk.assign(await desk.book('solo'));
   await desk.call('unassignTrip', { tripId: ride.tripId, reason: 'Flat tyre' }, desk.dispatcher);
   expect((await reload(ride)).timeline.at(-1)).toEqual({
