@@ -11,18 +11,28 @@ import {
   instantAt,
   isPooled,
   layOut,
+  listOf,
   newTrip,
-  pick,
   runChangesOn,
   withEntry,
   withPassenger,
 } from '@voltpool/domain';
-import { DEMO_LOGINS, DEMO_STOPS } from './records.js';
+import { DEMO_LOGINS, DEMO_PLACES, DEMO_STOPS } from './records.js';
 
 const PARCELS = ['Blood samples', 'Sterile instruments', 'Patient files', 'Medicines', 'Linen'];
 const TYPE_MIX = ['solo', 'solo', 'solo', 'solo', 'shared', 'shared', 'selfDrive', 'courier'];
 
-const several = (count, make) => Array.from({ length: count }, (_, index) => make(index));
+export function demoBooking(id, request, stamp, organisation) {
+  const booking = {
+    ...NEW_BOOKING,
+    ...bookingFieldsOf({ note: null, ...request }, organisation),
+    id,
+    orgId: organisation.id,
+    createdBy: 'dispatcher',
+    updatedAt: 0,
+  };
+  return withEntry(booking, 'requested', stamp);
+}
 
 export function demoParcelOf({ id, day, sizeLitres, mode }, { members, dice }) {
   const { name: recipientName, phone: recipientPhone } = dice.oneOf(members);
@@ -40,45 +50,35 @@ export function demandOn(day, bookingCount, { organisation, members, routes, dic
 
   function book(request) {
     made += 1;
-    const fields = bookingFieldsOf(
-      { riderIds: [dice.oneOf(members).id], note: null, ...request },
-      organisation,
-    );
-    const booking = {
-      ...NEW_BOOKING,
-      ...fields,
-      id: `${day}-${made}`,
-      orgId,
-      createdBy: 'admin',
-      updatedAt: bookedAt,
-    };
-    return withEntry(booking, 'requested', { at: bookedAt, by: dice.oneOf(DEMO_LOGINS).name });
+    const riderIds = [dice.oneOf(members).id];
+    const stamp = { at: bookedAt, by: dice.oneOf(DEMO_LOGINS).name };
+    return demoBooking(`${day}-${made}`, { riderIds, ...request }, stamp, organisation);
   }
 
   function requestsOf(type) {
     const at = instantAt(day, '07:30', timeZone) + dice.between(0, 114) * 5 * MINUTE;
-    const stop = () => pick(dice.oneOf(DEMO_STOPS), ['name', 'lat', 'lng']);
-    const near = stop();
+    const place = dice.oneOf(DEMO_PLACES);
     if (type === 'solo') {
-      const [origin, destination] = dice.chance(50) ? [near, depot] : [depot, near];
+      const [origin, destination] = dice.chance(50) ? [place, depot] : [depot, place];
       return [{ origin, destination, pickupAt: at }];
     }
     if (type === 'selfDrive') {
       const riderIds = [licensed[hires++ % licensed.length].id];
       return [
-        { riderIds, destination: near, pickupAt: at, returnAt: at + dice.between(1, 3) * HOUR },
+        { riderIds, destination: place, pickupAt: at, returnAt: at + dice.between(1, 3) * HOUR },
       ];
     }
     if (type === 'shared') {
-      return several(dice.between(2, 3), (index) => ({
-        origin: index === 0 ? near : { name: null, lat: near.lat + index * 0.003, lng: near.lng },
+      return listOf(dice.between(2, 3), (index) => ({
+        origin:
+          index === 0 ? place : { name: null, lat: place.lat + index * 0.003, lng: place.lng },
         destination: depot,
         arriveBy: at + HOUR + index * 5 * MINUTE,
       }));
     }
-    return several(dice.between(1, 3), () => ({
+    return listOf(dice.between(1, 3), () => ({
       origin: depot,
-      destination: stop(),
+      destination: dice.oneOf(DEMO_PLACES),
       readyAt: at,
       sizeLitres: dice.between(1, 12) * 5,
       mode: 'consolidated',
@@ -94,7 +94,7 @@ export function demandOn(day, bookingCount, { organisation, members, routes, dic
         notBefore: run.startAt,
         alightStopId: null,
       };
-      const passengers = several(dice.between(1, 5), () =>
+      const passengers = listOf(dice.between(1, 5), () =>
         book({ ...seat, boardStopId: dice.oneOf(route.stopIds) }),
       );
       return passengers.reduce(withPassenger, run);

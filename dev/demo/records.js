@@ -1,6 +1,7 @@
 // The demo organisation: an invented hospital in Montevideo, with invented people.
 
-import { DEFAULT_SETTINGS, NEW_PERSON, NEW_VEHICLE, WEEKDAYS, plateKeyOf } from '@voltpool/domain';
+import { DEFAULT_SETTINGS, NEW_PERSON, NEW_VEHICLE, plateKeyOf } from '@voltpool/domain';
+import { everyDayAt } from '@voltpool/domain/testing/builders.js';
 
 export const DEMO_ORGANISATION = {
   ...DEFAULT_SETTINGS,
@@ -20,7 +21,7 @@ export const DEMO_LOGINS = [
   { email: 'dispatcher@voltpool.test', role: 'dispatcher', name: 'Mateo Cabrera' },
 ];
 
-export const DEMO_STOPS = [
+export const DEMO_PLACES = [
   ['Ciudad Vieja', -34.9068, -56.2045],
   ['Plaza Cagancha', -34.9058, -56.1914],
   ['Tres Cruces', -34.8938, -56.1663],
@@ -35,7 +36,9 @@ export const DEMO_STOPS = [
   ['Belvedere', -34.8505, -56.2235],
   ['Paso Molino', -34.858, -56.2175],
   ['Cerro', -34.8805, -56.2525],
-].map(([name, lat, lng], index) => ({ id: `stop-${index}`, name, lat, lng }));
+].map(([name, lat, lng]) => ({ name, lat, lng }));
+
+export const DEMO_STOPS = DEMO_PLACES.map((place, index) => ({ id: `stop-${index}`, ...place }));
 
 export const DEMO_CHARGER = {
   id: 'depot-yard',
@@ -48,15 +51,12 @@ export const DEMO_CHARGER = {
   preferred: true,
 };
 
-const everyDayAt = (...times) =>
-  WEEKDAYS.flatMap((weekday) => times.map((time) => ({ weekday, time })));
-
 export const DEMO_ROUTES = [
   {
     id: 'route-coast',
     name: 'Coast loop',
     stopIds: ['stop-0', 'stop-1', 'stop-5', 'stop-4', 'stop-2'],
-    departures: everyDayAt('07:30', '09:00', '13:00', '17:30'),
+    departures: everyDayAt(['07:30', '09:00', '13:00', '17:30']),
     vehicleId: 'vehicle-0',
     driverId: 'driver-0',
   },
@@ -64,7 +64,7 @@ export const DEMO_ROUTES = [
     id: 'route-west',
     name: 'West loop',
     stopIds: ['stop-10', 'stop-11', 'stop-13', 'stop-12'],
-    departures: everyDayAt('07:15', '16:45'),
+    departures: everyDayAt(['07:15', '16:45']),
     vehicleId: 'vehicle-1',
     driverId: 'driver-1',
   },

@@ -1,6 +1,6 @@
 // Writes the demo organisation into the emulators, with its history and the next days' bookings.
 
-import { addDays, byId, chunksOf, dayOf, daysFromTo, newAdminUser } from '@voltpool/domain';
+import { addDays, byId, chunksOf, dayOf, daysFromTo, listOf, newAdminUser } from '@voltpool/domain';
 import { saveTrip } from '@voltpool/functions/src/store/saveTrip.js';
 import { demandOn, demoParcelOf } from './demand.js';
 import { createDice } from './dice.js';
@@ -24,15 +24,13 @@ const DEMO_SIZE = {
   pastDays: 21,
   daysAhead: 2,
 };
-const A_BATCH = 100;
+const ITEMS_A_BATCH = 100;
 
 const organisation = DEMO_ORGANISATION;
 const orgId = organisation.id;
 
-const listOf = (count, make) => Array.from({ length: count }, (_, index) => make(index));
-
 async function inBatches(db, items, write) {
-  for (const chunk of chunksOf(items, A_BATCH)) {
+  for (const chunk of chunksOf(items, ITEMS_A_BATCH)) {
     const batch = db.batch();
     for (const item of chunk) write(batch, item);
     await batch.commit();

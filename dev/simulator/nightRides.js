@@ -4,24 +4,21 @@ import { randomUUID } from 'node:crypto';
 import {
   HOUR,
   MINUTE,
-  NEW_BOOKING,
-  bookingFieldsOf,
   hasPosition,
   kmBetween,
   layOut,
   newTrip,
-  pick,
   roundUpToMinute,
   sortBy,
   timeOf,
   withCrew,
-  withEntry,
 } from '@voltpool/domain';
 import { findObstacle } from '@voltpool/functions/src/store/readFleet.js';
 import { findRecords } from '@voltpool/functions/src/store/records.js';
 import { saveTrip } from '@voltpool/functions/src/store/saveTrip.js';
 import { transact } from '@voltpool/functions/src/store/transact.js';
-import { DEMO_STOPS, demoDriver, demoMember, demoVehicle } from '../demo/records.js';
+import { demoBooking } from '../demo/demand.js';
+import { DEMO_PLACES, demoDriver, demoMember, demoVehicle } from '../demo/records.js';
 
 const NIGHT = { from: '18:00', until: '07:00' };
 const LEAST_BATTERY_PCT = 50;
@@ -44,28 +41,17 @@ function hasWork(vehicleId, { trips, now }) {
 }
 
 function aRideFrom(position, stamp, { organisation, dice }) {
-  const [nearest, ...others] = sortBy(DEMO_STOPS, (stop) => kmBetween(position, stop));
-  const [origin, destination] = [nearest, dice.oneOf(others)].map((stop) =>
-    pick(stop, ['name', 'lat', 'lng']),
-  );
+  const [origin, ...others] = sortBy(DEMO_PLACES, (place) => kmBetween(position, place));
   const request = {
     type: 'solo',
-    riderIds: [demoMember(dice.between(0, 99)).id],
     origin,
-    destination,
+    destination: dice.oneOf(others),
+    riderIds: [demoMember(dice.between(0, 99)).id],
     pickupAt: roundUpToMinute(stamp.at - MINUTE),
-    note: null,
   };
-  const owned = { id: randomUUID(), orgId: organisation.id };
-  const booking = {
-    ...NEW_BOOKING,
-    ...bookingFieldsOf(request, organisation),
-    ...owned,
-    createdBy: 'dispatcher',
-    updatedAt: 0,
-  };
-  const bookings = [withEntry(booking, 'requested', stamp)];
-  return layOut(newTrip({ ...owned, type: 'solo', bookings }, stamp.at));
+  const id = randomUUID();
+  const bookings = [demoBooking(id, request, stamp, organisation)];
+  return layOut(newTrip({ id, orgId: organisation.id, type: 'solo', bookings }, stamp.at));
 }
 
 // Booked and assigned in one step, so that it raises no exception for being unassigned.

@@ -1,5 +1,9 @@
 // Small list helpers that Hermes and Node 20 lack.
 
+export function listOf(count, make) {
+  return Array.from({ length: count }, (_, index) => make(index));
+}
+
 export function sumBy(items, valueOf) {
   return items.reduce((total, item) => total + valueOf(item), 0);
 }
@@ -41,5 +45,5 @@ export function toggled(values, value) {
 
 export function chunksOf(items, size) {
   const count = Math.ceil(items.length / size);
-  return Array.from({ length: count }, (_, index) => items.slice(index * size, (index + 1) * size));
+  return listOf(count, (index) => items.slice(index * size, (index + 1) * size));
 }

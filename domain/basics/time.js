@@ -1,6 +1,7 @@
 // The organisation's calendar. Instants are epoch milliseconds, days "2027-03-28", times "09:00".
 
 import { DateTime } from 'luxon';
+import { listOf } from './lists.js';
 
 export const SECOND = 1000;
 export const MINUTE = 60 * SECOND;
@@ -29,7 +30,7 @@ export function addDays(day, days) {
 
 export function daysFromTo(firstDay, lastDay) {
   const count = calendarDate(lastDay).diff(calendarDate(firstDay), 'days').days + 1;
-  return Array.from({ length: count }, (_, index) => addDays(firstDay, index));
+  return listOf(count, (index) => addDays(firstDay, index));
 }
 
 // Sunday is 0.

@@ -37,10 +37,14 @@ export function utilisationPct(busyMinutes, vehicleDays = 1) {
   return vehicleDays === 0 ? 0 : (100 * busyMinutes) / (OPERATING_MINUTES * vehicleDays);
 }
 
-// The fleet is every vehicle that is not retired, and any other that worked that day.
-export function fleetUtilisationPct(vehicles, busyMinutes) {
+// The fleet is every vehicle that is not retired, and any other that worked.
+export function fleetIdsOf(vehicles, workedIds) {
   const keptIds = vehicles.filter(({ status }) => status !== 'retired').map(({ id }) => id);
-  const fleetSize = unique([...keptIds, ...busyMinutes.keys()]).length;
+  return unique([...keptIds, ...workedIds]);
+}
+
+export function fleetUtilisationPct(vehicles, busyMinutes) {
+  const fleetSize = fleetIdsOf(vehicles, busyMinutes.keys()).length;
   return utilisationPct(
     sumBy([...busyMinutes.values()], (minutes) => minutes),
     fleetSize,

@@ -1,6 +1,7 @@
 // What the desk asks for when it books: one schema for each of the five ride types.
 
 import { z } from 'zod';
+import { kmBetween } from '../basics/geo.js';
 import { HOUR } from '../basics/time.js';
 import {
   idField,
@@ -15,7 +16,6 @@ import {
   wholeNumberField,
 } from './fields.js';
 import { MAX_CARGO_LITRES, MAX_SEATS } from './vehicle.js';
-import { kmBetween } from '../basics/geo.js';
 
 const MAX_HIRE = 12 * HOUR;
 export const MAX_TRIP_KM = 999;

@@ -1,7 +1,7 @@
 // Adds day summaries up into a report.
 
-import { byId, groupBy, sortBy, sumBy, unique } from '../basics/lists.js';
-import { fleetUtilisationPct, utilisationPct } from '../fleet/utilisation.js';
+import { byId, groupBy, sortBy, sumBy } from '../basics/lists.js';
+import { fleetIdsOf, fleetUtilisationPct, utilisationPct } from '../fleet/utilisation.js';
 import { MAX_TRIPS_AT_ONCE } from '../trips/progress.js';
 import { totalOf, totalsByCostCentre } from './totals.js';
 
@@ -28,9 +28,8 @@ export function totalOfDays(days, currency) {
 function vehicleLines(worked, vehicles, busyMinutesByDay, currency) {
   const onFile = byId(vehicles);
   const workOf = groupBy(worked, ({ id }) => id);
-  const keptIds = vehicles.filter(({ status }) => status !== 'retired').map(({ id }) => id);
 
-  return unique([...keptIds, ...workOf.keys()]).map((id) => {
+  return fleetIdsOf(vehicles, workOf.keys()).map((id) => {
     const work = workOf.get(id) ?? [];
     const busyMinutes = sumBy(work, (line) => line.busyMinutes);
     return {

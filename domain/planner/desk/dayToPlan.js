@@ -11,6 +11,7 @@ import { isInService } from '../../records/vehicle.js';
 import { hireObstacle } from '../../trips/obstacles.js';
 import { withTurnaround } from '../../trips/occupation.js';
 import { heldPeriod, isForgotten } from '../../trips/progress.js';
+import { isOnTheMap } from '../../trips/waypoints.js';
 import { shiftsAround } from './shifts.js';
 
 // A run that nobody has booked yet is worth holding a vehicle for, but not at any rider's expense.
@@ -73,8 +74,7 @@ function expectedPeriod(trip, now) {
 
 function tripToPlan(trip, board, mayMove) {
   const { id, type, waypoints, distanceKm, seats, litres, vehicleId, driverId } = trip;
-  // Erasing a person leaves their places without coordinates.
-  const orDepot = (place) => (place.lat === null ? board.depot : place);
+  const orDepot = (place) => (isOnTheMap(place) ? place : board.depot);
   const isAhead = isNotStarted(trip) && !isLateToStart(trip, board.now);
   return {
     id,

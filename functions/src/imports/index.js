@@ -11,10 +11,5 @@ const batch = z.strictObject({
 });
 
 export const importCallables = {
-  importRecords: {
-    access: 'admin',
-    input: batch,
-    handle: importRecords,
-    options: { timeoutSeconds: 300 },
-  },
+  importRecords: { access: 'admin', input: batch, handle: importRecords },
 };
