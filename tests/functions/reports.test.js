@@ -1,5 +1,6 @@
-import { TODAY, aDesk, at, setClock, tick } from '../support/desk.js';
+import { TODAY, aDesk, at, call, setClock, tick } from '../support/desk.js';
 import { JULY, JUNE, runTrip, tenJuneTrips } from '../support/reports.js';
+import { databaseThatFailsAfter } from './support/database.js';
 
 const TUESDAY = '2027-03-02';
 const MONDAY_AND_TUESDAY = { firstDay: TODAY, lastDay: TUESDAY };
@@ -177,6 +178,14 @@ describe('summaries', () => {
     setClock(at('00:01', '2027-03-03'));
     await report({ firstDay: '2027-02-01', lastDay: '2027-03-05' });
     expect(await desk.list('daySummaries')).toMatchObject([{ day: TODAY }, { day: TUESDAY }]);
+  });
+
+  it('are kept as far as an interrupted report got', async () => {
+    await ride('solo');
+    setClock(at('09:00', '2027-07-02'));
+    const db = databaseThatFailsAfter(8);
+    await expect(call('readReport', JUNE, desk.admin, { db })).rejects.toThrow('Cut off');
+    expect(await desk.list('daySummaries')).toHaveLength(8);
   });
 
   it('give the same report as the trips that they were made from', async () => {
