@@ -4,8 +4,8 @@ import { parsePhoneNumberFromString } from 'libphonenumber-js';
 import { z } from 'zod';
 
 const DECIMAL = /^[-+]?(\d+([.,]\d*)?|[.,]\d+)$/;
-// Programs write a longitude near Greenwich as -7.5e-05. Any other exponent is a slip of the finger.
-const TINY_DECIMAL = /^-?\d([.,]\d+)?e-0?([4-9]|[1-9]\d)$/i;
+// Programs write -7.5e-05 and 6.48E+01 in the files that are imported. 1e2 is a slip of the finger.
+const SCIENTIFIC = /^[-+]?\d([.,]\d+)?e[-+]\d+$/i;
 const MAYBE_THOUSANDS = /^[1-9]\d{0,2}[.,]\d{3}$/;
 // Half of an emoji counts too: Firestore cannot store it.
 const CONTROL_CHARACTER = /[\u0000-\u001f\u007f\p{Cs}]/u;
@@ -35,7 +35,7 @@ export function numberField(min, max) {
   function readTyped(value, context) {
     if (typeof value !== 'string') return value;
     const typed = value.trim();
-    if (!DECIMAL.test(typed) && !TINY_DECIMAL.test(typed)) return value;
+    if (!DECIMAL.test(typed) && !SCIENTIFIC.test(typed)) return value;
     const asDecimal = Number(typed.replace(',', '.'));
     const asThousands = Number(typed.replace(/[.,]/, ''));
     if (MAYBE_THOUSANDS.test(typed) && asThousands <= max) {

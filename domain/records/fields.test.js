@@ -16,6 +16,7 @@ describe('a number', () => {
     ['99,8', 99.8],
     [' .5 ', 0.5],
     ['-7.5e-05', -0.000075],
+    ['6.48E+01', 64.8],
     ['51.454', 51.454],
   ])('reads "%s" as %d', (typed, value) => {
     expect(field.parse(typed)).toBe(value);
