@@ -37,13 +37,18 @@ describe('a calendar range', () => {
 describe('stepping to the neighbouring range', () => {
   const today = '2027-03-15';
 
-  it.each([
+  describe.each([
     ['the month so far', range('2027-03-01', today), range('2027-02-01', '2027-02-28')],
     ['a short month', range('2027-02-01', '2027-02-28'), range('2027-01-01', '2027-01-31')],
     ['the year so far', range('2027-01-01', today), range('2026-01-01', '2026-12-31')],
     ['seven days', range('2027-03-09', today), range('2027-03-02', '2027-03-08')],
-  ])('pairs %s with the range before it', (_, later, earlier) => {
-    expect(neighbouringRange(later, -1, today)).toEqual(earlier);
-    expect(neighbouringRange(earlier, 1, today)).toEqual(later);
+  ])('from %s', (_, later, earlier) => {
+    it('goes back', () => {
+      expect(neighbouringRange(later, -1, today)).toEqual(earlier);
+    });
+
+    it('comes forward again', () => {
+      expect(neighbouringRange(earlier, 1, today)).toEqual(later);
+    });
   });
 });
