@@ -10,7 +10,7 @@ import {
   plateKeyOf,
   sortBy,
 } from '@voltpool/domain';
-import { fetchAll, findRecords, ownRecords, recordOf, updateRecord } from '../store/records.js';
+import { fetchAll, findRecords, ownRecords, updateRecord } from '../store/records.js';
 import { transact } from '../store/transact.js';
 import { completeTrip, startTrip } from '../trips/progress.js';
 
@@ -62,22 +62,17 @@ async function listTrips(services, caller, { plate }) {
   return { trips: [...running, ...next].map(outlineOf) };
 }
 
-// The desk may have given the trip to another vehicle since the sender last asked.
-async function refuseUnlessItsTrip(services, caller, { plate, tripId }) {
-  const vehicleId = await vehicleIdOf(services, caller, plate);
-  const trip = recordOf(await services.db.doc(`trips/${tripId}`).get());
-  if (trip?.vehicleId !== vehicleId) throw notFound(`${plate} has no trip ${tripId}`);
+async function asVehicle(services, caller, plate) {
+  return { ...caller, vehicle: { id: await vehicleIdOf(services, caller, plate), plate } };
 }
 
 async function start(services, caller, { plate, tripId }) {
-  await refuseUnlessItsTrip(services, caller, { plate, tripId });
-  await startTrip(services, caller, { tripId });
+  await startTrip(services, await asVehicle(services, caller, plate), { tripId });
   return { tripId, status: 'inProgress' };
 }
 
 async function complete(services, caller, { plate, tripId, ...actuals }) {
-  await refuseUnlessItsTrip(services, caller, { plate, tripId });
-  await completeTrip(services, caller, { tripId, ...actuals });
+  await completeTrip(services, await asVehicle(services, caller, plate), { tripId, ...actuals });
   return { tripId, status: 'completed' };
 }
 

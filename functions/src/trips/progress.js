@@ -1,5 +1,5 @@
 // Starting and completing trips. The desk and the vehicles' feed both come through here, so a
-// caller needs only an `organisation` and a `name`.
+// caller needs only an `organisation` and a `name`. The feed's caller also has its `vehicle`.
 
 import {
   Refusal,
@@ -17,9 +17,16 @@ import { markFree, markOnTrip, readVehicleToFree, refuseIfStillOut } from './run
 
 const AS_ESTIMATED = completionSchema.parse({});
 
+// The desk may give a trip to another vehicle at any moment, so this is checked in the transaction.
+async function readCallersTrip(scope, { vehicle }, tripId) {
+  const trip = await readTrip(scope, tripId);
+  if (!vehicle || trip.vehicleId === vehicle.id) return trip;
+  throw new Refusal(`${vehicle.plate} has no trip ${tripId}`, { reason: 'deleted' });
+}
+
 export function startTrip(services, caller, { tripId }) {
   return transact(services, caller.organisation, async (scope) => {
-    const started = withStart(await readTrip(scope, tripId), stampOf(scope, caller));
+    const started = withStart(await readCallersTrip(scope, caller, tripId), stampOf(scope, caller));
     const [vehicles, people] = await Promise.all([
       findRecords(scope, 'vehicles', [started.vehicleId]),
       findRecords(scope, 'people', [started.driverId, started.hirerId]),
@@ -43,7 +50,7 @@ function saveProofNotes(scope, trip, proofNotes) {
 export function completeTrip(services, caller, { tripId, proofNotes, ...actuals }) {
   const { organisation } = caller;
   return transact(services, organisation, async (scope) => {
-    const trip = await readTrip(scope, tripId);
+    const trip = await readCallersTrip(scope, caller, tripId);
     const riderIds = trip.bookings.flatMap((booking) => booking.riderIds);
     const [riders, vehicle] = await Promise.all([
       findRecords(scope, 'people', riderIds),
