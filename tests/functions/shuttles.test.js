@@ -116,6 +116,12 @@ it('refuses a route with a stop on another continent', async () => {
   );
 });
 
+it('saves no edit of a route whose stop has since moved too far', async () => {
+  await desk.put('stops', { id: route.stop.A, lat: -51.45 });
+  await expect(desk.save('shuttleRoutes', route.id, { name: 'Renamed' })).rejects.toThrow('999 km');
+  expect(await desk.get('shuttleRoutes', route.id)).toMatchObject({ name: 'North loop' });
+});
+
 it('schedules a busy route over several transactions', async () => {
   const { id } = await desk.addRoute({
     times: [10, 11, 12, 13, 14, 15, 16, 17].map((hour) => `${hour}:00`),

@@ -8,7 +8,7 @@ import { saveTrip } from '../store/saveTrip.js';
 import { stampOf, transact } from '../store/transact.js';
 import { scheduleRuns } from './scheduleRuns.js';
 
-async function refuseUnfitParts(scope, { name, stopIds = [], vehicleId, driverId }) {
+async function refuseUnfitParts(scope, { name, stopIds, vehicleId, driverId }) {
   const stops = await findRecords(scope, 'stops', stopIds);
   if (stops.length < stopIds.length) {
     throw new Refusal('One of these stops is no longer on file', { field: 'stopIds' });
@@ -23,7 +23,7 @@ export async function saveRoute(services, caller, change) {
   await transact(services, caller.organisation, async (scope) => {
     const { stored, isReplay } = await openChange(scope, 'shuttleRoutes', change);
     if (isReplay) return;
-    await refuseUnfitParts(scope, { name: stored?.name, ...fields });
+    await refuseUnfitParts(scope, { name: stored?.name, stopIds: stored?.stopIds, ...fields });
     writeChange(scope, caller, 'shuttleRoutes', change, { ...fields, runsDueAt: scope.now });
   });
   await scheduleRuns(services, caller.organisation, change.id);
