@@ -1,4 +1,4 @@
-import { MAX_TRIPS_PLANNED, dayField, idField, unique } from '@voltpool/domain';
+import { MAX_TRIPS_PLANNED, dayField, idField, instantField, unique } from '@voltpool/domain';
 import { z } from 'zod';
 import { applyPlan } from './applyPlan.js';
 import { proposePlan } from './proposePlan.js';
@@ -7,8 +7,8 @@ const crew = z.strictObject({ vehicleId: idField().nullable(), driverId: idField
 
 const change = z.strictObject({
   tripId: idField(),
-  startAt: z.number(),
-  endAt: z.number(),
+  startAt: instantField(),
+  endAt: instantField(),
   from: crew,
   to: crew,
 });
