@@ -2,6 +2,7 @@
 
 import { byId, daysInReachOf, depotOf } from '@voltpool/domain';
 import { findRecords, ownRecords, readAll } from '../store/records.js';
+import { readOnly } from '../store/transact.js';
 
 export async function readBoard(scope, day) {
   const { now, organisation } = scope;
@@ -30,8 +31,6 @@ export async function readBoard(scope, day) {
   };
 }
 
-// A read-only transaction sees one instant, and locks nothing.
-export function peekAtBoard({ db, now }, organisation, day) {
-  const read = (transaction) => readBoard({ db, transaction, organisation, now: now() }, day);
-  return db.runTransaction(read, { readOnly: true });
+export function peekAtBoard(services, organisation, day) {
+  return readOnly(services, organisation, (scope) => readBoard(scope, day));
 }

@@ -3,8 +3,7 @@
 
 import { chunksOf, dayOf, daysFromTo, summariseDay } from '@voltpool/domain';
 import { fetchAll, ownRecords, readAll } from '../store/records.js';
-import { transact } from '../store/transact.js';
-import { readOnly } from './readOnly.js';
+import { readOnly, transact } from '../store/transact.js';
 
 // Raise it when summariseDay changes: summaries in another format are made again.
 const FORMAT = 1;

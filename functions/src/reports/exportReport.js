@@ -2,7 +2,7 @@
 
 import { REPORT_SHEETS, bookingSheet, byId, csvOf, refuseTooManyBookings } from '@voltpool/domain';
 import { findRecords, ownRecords, readAll } from '../store/records.js';
-import { readOnly } from './readOnly.js';
+import { readOnly } from '../store/transact.js';
 import { readFigures } from './readReport.js';
 
 const BOOKING_FIELDS = ['day', 'pickupAt', 'type', 'tripId', 'vehiclePlate'];

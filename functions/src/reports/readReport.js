@@ -2,8 +2,8 @@
 
 import { reportOf } from '@voltpool/domain';
 import { fetchAll, findRecords, ownRecords } from '../store/records.js';
+import { readOnly } from '../store/transact.js';
 import { readDaySummaries } from './daySummaries.js';
-import { readOnly } from './readOnly.js';
 
 export async function readFigures(services, organisation, range) {
   const [summaries, vehicles] = await Promise.all([

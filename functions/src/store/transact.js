@@ -17,6 +17,12 @@ export async function transact({ db, now }, organisation, work) {
   }
 }
 
+// For work that only reads: it sees one moment of the database, and locks nothing.
+export function readOnly({ db, now }, organisation, work) {
+  const attempt = (transaction) => work({ db, transaction, organisation, now: now() });
+  return db.runTransaction(attempt, { readOnly: true });
+}
+
 export function stampOf(scope, caller, reason = null) {
   return { at: scope.now, by: caller.name, reason };
 }
