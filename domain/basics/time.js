@@ -51,7 +51,9 @@ export function overlaps(period, other) {
 }
 
 export function daysTouchedBy({ startAt, endAt }, timeZone) {
-  return daysFromTo(dayOf(startAt, timeZone), dayOf(Math.max(startAt, endAt - 1), timeZone));
+  const firstDay = dayOf(startAt, timeZone);
+  const lastDay = dayOf(Math.max(startAt, endAt - 1), timeZone);
+  return firstDay === lastDay ? [firstDay] : daysFromTo(firstDay, lastDay);
 }
 
 export function roundUpToMinute(ms) {
