@@ -6,6 +6,7 @@ import { getAuth } from 'firebase-admin/auth';
 import { getFirestore } from 'firebase-admin/firestore';
 import { HOST, PORTS, PROJECT_ID } from '../addresses.js';
 import { createFakePushSender } from './fakePushSender.js';
+import { retryClosedTransactions } from './retryClosedTransactions.js';
 import { readSampleChargers } from './sampleChargers.js';
 
 // Google's libraries would probe the cloud's metadata address. Function discovery gets a scrubbed
@@ -17,6 +18,7 @@ process.env.FIREBASE_AUTH_EMULATOR_HOST = `${HOST}:${PORTS.auth}`;
 export function createDevServices(now) {
   const app = initializeApp({ projectId: PROJECT_ID });
   const db = getFirestore(app);
+  retryClosedTransactions(db);
   return {
     db,
     auth: getAuth(app),
