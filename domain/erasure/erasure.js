@@ -9,7 +9,6 @@ import { isForgotten } from '../trips/progress.js';
 import { withEntry } from '../trips/timeline.js';
 import { bookingIn, isHire, withBookingChanged } from '../trips/trip.js';
 import { withoutIdleWaypoints } from '../trips/waypoints.js';
-import { mentions } from './mentions.js';
 
 // Stands where the person's id stood. Each rider keeps their place in the split of the cost, and
 // a trip that nobody closed keeps a driver, so it can still be closed.
@@ -27,11 +26,14 @@ const NOWHERE = { lat: null, lng: null };
 const unlinked = (id, person) => (id === person.id ? ERASED_ID : id);
 const withoutPin = (place) => (place.name === null ? { ...place, ...NOWHERE } : place);
 
+// What surrounds the name in "Dr Zoë Quill, Ward 4".
+const TITLE_OR_ADDRESS = /^(dra?|prof|mrs?|ms|mx|miss|sra?)\.? |[,(].*/gi;
+
 // A recipient is typed, not linked. A name alone may be a namesake's, and a phone a whole ward's.
 export function isRecipientOf({ recipientName, recipientPhone }, person) {
   if (recipientPhone !== person.phone) return false;
-  const isTheirName = wordKeyOf(recipientName) === wordKeyOf(person.name);
-  return isTheirName || mentions(recipientName, person.namePattern);
+  const readings = [recipientName, recipientName.replace(TITLE_OR_ADDRESS, '')];
+  return readings.map(wordKeyOf).includes(wordKeyOf(person.name));
 }
 
 // A pin may be the erased person's home, so a booking that uses one cannot stay.

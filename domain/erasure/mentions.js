@@ -1,6 +1,7 @@
 // Finds a person's name in what the desk typed on other records, and takes it out.
 
-import { ERASED_PERSON } from '../records/names.js';
+// No longer than any name, so a text stays within its limit.
+const GAP = '[…]';
 
 // Each is a text, or a list whose entries have a `reason`.
 export const TYPED_FIELDS = {
@@ -13,18 +14,18 @@ export const TYPED_FIELDS = {
 // "Zoë Quill" is not in "Zoë Quiller", nor in "Zoë Quill-Smith".
 const WORD_START = String.raw`(?<![\p{L}\p{M}\p{N}]-?)`;
 const WORD_END = String.raw`(?!-?[\p{L}\p{M}\p{N}])`;
-const ANY_PUNCTUATION = String.raw`\p{P}?`;
+const ANY_SIGN = String.raw`[^\p{L}\p{N}\s]?`;
 const BETWEEN_WORDS = /[\s-]+/;
 const LETTER_OR_DIGIT = /[\p{L}\p{M}\p{N}]/u;
 const ACCENTS = /[\u0300-\u036f]*/g;
 
 function wordsOf(name) {
   const unaccented = name.normalize('NFD').replace(ACCENTS, '');
-  return unaccented.split(BETWEEN_WORDS).filter((word) => LETTER_OR_DIGIT.test(word));
+  return unaccented.split(BETWEEN_WORDS).filter(Boolean);
 }
 
 function patternOf(name) {
-  const loosely = (sign) => (LETTER_OR_DIGIT.test(sign) ? sign + ACCENTS.source : ANY_PUNCTUATION);
+  const loosely = (sign) => (LETTER_OR_DIGIT.test(sign) ? sign + ACCENTS.source : ANY_SIGN);
   const words = wordsOf(name).map((word) => [...word].map(loosely).join(''));
   return new RegExp(WORD_START + words.join(BETWEEN_WORDS.source) + WORD_END, 'giu');
 }
@@ -35,7 +36,7 @@ export function mentions(text, namePattern) {
 
 // Null where the name may mean something else: it is a single word, or a namesake is on file.
 export function namePatternOf(person, people) {
-  if (wordsOf(person.name).length < 2) return null;
+  if (wordsOf(person.name).filter((word) => LETTER_OR_DIGIT.test(word)).length < 2) return null;
   const pattern = patternOf(person.name);
   const others = people.filter(({ id, isDeleted }) => id !== person.id && !isDeleted);
   return others.some(({ name }) => mentions(name, pattern)) ? null : pattern;
@@ -61,5 +62,5 @@ export function withoutName(value, namePattern) {
     return value.map((entry) => ({ ...entry, reason: withoutName(entry.reason, namePattern) }));
   }
   if (!mentions(value, namePattern)) return value;
-  return value.normalize('NFD').replace(namePattern, ERASED_PERSON).normalize('NFC');
+  return value.normalize('NFD').replace(namePattern, GAP).normalize('NFC');
 }

@@ -4,13 +4,23 @@ const erased = (name, text, others = []) =>
   withoutName(text, namePatternOf({ id: 'leaver', name }, others));
 
 it.each([
-  ['Zoë Quill', 'With Zoë Quill, at the café', 'With Erased person, at the café'],
-  ['Zoë Quill', 'ZOE QUILL’s bag, for zoe quill', 'Erased person’s bag, for Erased person'],
-  ['Jose Diaz', 'Ask José Díaz.', 'Ask Erased person.'],
-  ['Mary-Jo O’Neil', "Mary Jo O'Neil rang", 'Erased person rang'],
-  ['Sam Reed (Labs)', 'For Sam Reed (Labs)', 'For Erased person'],
+  ['Zoë Quill', 'With Zoë Quill, at the café', 'With […], at the café'],
+  ['Zoë Quill', 'ZOE QUILL’s bag, for zoe quill', '[…]’s bag, for […]'],
+  ['Jose Diaz', 'Ask José Díaz.', 'Ask […].'],
+  ['Mary-Jo O’Neil', "Mary Jo O'Neil rang", '[…] rang'],
+  ['Sam Reed (Labs)', 'For Sam Reed (Labs)', 'For […]'],
 ])('takes %s out of "%s"', (name, text, expected) => {
   expect(erased(name, text)).toBe(expected);
+});
+
+it.each([
+  'Ana D´Angelo',
+  'Mary O`Neil',
+  'Sam Reed / Labs',
+  'Sam Reed – Labs',
+  'علی\u200cرضا احمدی',
+])('finds %s, whatever signs the name holds', (name) => {
+  expect(erased(name, `Ring ${name} first`)).toBe('Ring […] first');
 });
 
 it.each([

@@ -40,7 +40,14 @@ describe('an erased person’s name on someone else’s record', () => {
   it('is all that a booking loses', async () => {
     const booking = await desk.book('solo', { note: NOTE });
     await erase();
-    expect(await reread(booking)).toEqual({ ...booking, note: 'Wheelchair, meets Erased person' });
+    expect(await reread(booking)).toEqual({ ...booking, note: 'Wheelchair, meets […]' });
+  });
+
+  it('leaves a full note short enough for the booking to be edited', async () => {
+    const { id } = await desk.book('solo', { note: ' Zoë Quill'.padStart(500, 'x') });
+    await erase();
+    const edited = await desk.save('bookings', id, { pickupAt: at('11:00') });
+    expect(edited.pickupAt).toBe(at('11:00'));
   });
 
   it('stays while a namesake is on file', async () => {
@@ -93,11 +100,14 @@ describe('a parcel', () => {
     expect(await tracesOfZoe()).toEqual([]);
   });
 
-  it('to someone else on the person’s phone is still delivered', async () => {
-    const booking = await desk.book('courier', { ...TO_ZOE, recipientName: 'Lab desk' });
-    await erase();
-    expect(await reread(booking)).toEqual(booking);
-  });
+  it.each(['Lab desk', 'Sam Reed (covering for Zoë Quill)', 'Zoë Quill Pereira'])(
+    'to "%s" on their phone is still delivered',
+    async (recipientName) => {
+      const booking = await desk.book('courier', { ...TO_ZOE, recipientName });
+      await erase();
+      expect(await reread(booking)).toEqual(booking);
+    },
+  );
 
   it.each(['zoe quill', 'Dr Zoë Quill, Ward 4'])(
     'to "%s" on their phone is theirs',
@@ -116,7 +126,7 @@ describe('a parcel', () => {
     });
     await erase();
     expect(await desk.get('parcels', id)).toMatchObject({
-      recipientName: 'Sam or Erased person',
+      recipientName: 'Sam or […]',
       recipientPhone: phone,
     });
   });

@@ -7,6 +7,7 @@ import {
   chunksOf,
   fieldsMentioning,
   isToNamesake,
+  namePatternOf,
   withoutName,
 } from '@voltpool/domain';
 import { FieldPath } from 'firebase-admin/firestore';
@@ -25,7 +26,7 @@ function fetchPage(owner, collection, afterId) {
 }
 
 // A parcel and its booking have one id, so a namesake's parcel spares both.
-async function eraseFrom(scope, collection, ids, { namePattern }, people) {
+async function eraseFrom(scope, collection, ids, { namePattern, people }) {
   const [records, parcels] = await Promise.all([
     findRecords(scope, collection, ids),
     findRecords(scope, 'parcels', ids),
@@ -46,18 +47,21 @@ async function keepPlace(scope, personId, collection, lastId) {
   if (stored) updateRecord(scope, 'people', personId, { [`searchedUpTo.${collection}`]: lastId });
 }
 
-export async function eraseMentions(services, organisation, person, people) {
-  if (!person.namePattern) return;
+export async function eraseMentions(services, organisation, person) {
+  const owner = { db: services.db, organisation };
+  const people = await fetchAll(ownRecords(owner, 'people').select('name', 'phone', 'isDeleted'));
+  const namePattern = namePatternOf(person, people);
+  if (!namePattern) return;
   const inTransaction = (work) => transact(services, organisation, work);
 
   // Returns the last id on the page, or null at the end of the collection.
   async function erasePage(collection, afterId) {
-    const page = await fetchPage({ db: services.db, organisation }, collection, afterId);
+    const page = await fetchPage(owner, collection, afterId);
     const ids = page
-      .filter((record) => fieldsMentioning(collection, record, person.namePattern).length > 0)
+      .filter((record) => fieldsMentioning(collection, record, namePattern).length > 0)
       .map(({ id }) => id);
     for (const some of chunksOf(ids, RECORDS_A_TRANSACTION)) {
-      await inTransaction((scope) => eraseFrom(scope, collection, some, person, people));
+      await inTransaction((scope) => eraseFrom(scope, collection, some, { namePattern, people }));
     }
     if (page.length < RECORDS_A_PAGE) return null;
     const lastId = page.at(-1).id;

@@ -7,14 +7,12 @@ import {
   chunksOf,
   holdsUpErasure,
   isStillToDrive,
-  namePatternOf,
   withPersonErased,
 } from '@voltpool/domain';
 import { planAgain } from '../planner/planAgain.js';
 import { withBookings } from '../store/readTrips.js';
 import {
   deleteRecord,
-  fetchAll,
   findRecords,
   ownRecords,
   readAll,
@@ -30,16 +28,14 @@ const TRIPS_A_TRANSACTION = 50;
 const PASSES = 2;
 
 // Null if an earlier call finished the job, and only its answer was lost.
-async function readUnlessErased(scope, personId, people) {
+async function readUnlessErased(scope, personId) {
   const [tombstone] = await findRecords(scope, 'tombstones', [`people_${personId}`]);
-  if (tombstone) return null;
-  const person = await readRecord(scope, 'people', personId);
-  return { ...person, namePattern: namePatternOf(person, people) };
+  return tombstone ? null : readRecord(scope, 'people', personId);
 }
 
 // From here on the person cannot be edited, booked or given a trip.
-async function markDeleted(scope, caller, personId, people) {
-  const person = await readUnlessErased(scope, personId, people);
+async function markDeleted(scope, caller, personId) {
+  const person = await readUnlessErased(scope, personId);
   if (!person || person.isDeleted) return person;
 
   const { startedTripIds } = await findTraces(scope, person);
@@ -84,16 +80,14 @@ async function takeOffRoutes(scope, personId) {
 export async function erasePerson(services, caller, { personId }) {
   const { organisation } = caller;
   const inTransaction = (work) => transact(services, organisation, work);
-  const owner = { db: services.db, organisation };
-  const people = await fetchAll(ownRecords(owner, 'people').select('name', 'phone', 'isDeleted'));
-  const person = await inTransaction((scope) => markDeleted(scope, caller, personId, people));
+  const person = await inTransaction((scope) => markDeleted(scope, caller, personId));
   if (!person) return null;
   await inTransaction((scope) => takeOffRoutes(scope, personId));
 
   const released = [];
   // Regrouping can move a booking to another trip meanwhile, so a second pass looks again.
   for (let pass = 0; pass < PASSES; pass += 1) {
-    const { tripIds, bookingIds } = await findTraces(owner, person);
+    const { tripIds, bookingIds } = await findTraces({ db: services.db, organisation }, person);
     for (const some of chunksOf(tripIds, TRIPS_A_TRANSACTION)) {
       const erase = (scope) => eraseFromTrips(scope, caller, some, { person, bookingIds });
       released.push(...(await inTransaction(erase)));
@@ -101,7 +95,7 @@ export async function erasePerson(services, caller, { personId }) {
   }
   // Trips without a driver should not wait for the search.
   const replanning = await planAgain(services, organisation, released);
-  await eraseMentions(services, organisation, person, people);
+  await eraseMentions(services, organisation, person);
   await inTransaction(async (scope) => deleteRecord(scope, 'people', personId));
   return replanning;
 }
