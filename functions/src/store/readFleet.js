@@ -1,5 +1,5 @@
 // Reads just enough to judge the vehicles and drivers that some trips name: those records, and
-// their other trips on the same days. Inside a transaction, this is what stops a double booking.
+// their other trips that could be in the way. Inside a transaction, this stops a double booking.
 
 import {
   Refusal,
@@ -16,11 +16,11 @@ import { driverIs, hirerIs, tripsWhereAny, vehicleIs } from './tripQueries.js';
 // Firestore allows a query 100 filters and orderings, counted again for each alternative.
 const ALTERNATIVES_A_QUERY = 20;
 
-// A trip that touches any of the days touches the first, or ends after it.
+// For a fortnight of shuttle runs, one query for all that is ahead is quicker than one a day.
 function narrowedToDays(trips, days, { timeZone }) {
-  const onFirstDay = trips.where('days', 'array-contains', days[0]);
-  if (days.length === 1) return [onFirstDay];
-  return [onFirstDay, trips.where('endAt', '>', periodOfDay(days[0], timeZone).endAt)];
+  const touching = (day) => trips.where('days', 'array-contains', day);
+  if (days.length <= 2) return days.map(touching);
+  return [touching(days[0]), trips.where('endAt', '>', periodOfDay(days[0], timeZone).endAt)];
 }
 
 async function readTripsOn(scope, days, alternatives) {
