@@ -72,18 +72,36 @@ describe('a call with nested fields', () => {
     importRecords: () => ({ kind: 'stops', records: [kmNorth(1, 'Quay')] }),
   };
 
-  describe.each(Object.entries(VALID_INPUTS))('to %s', (name, validInput) => {
-    it('is refused with junk in any one of them', async () => {
-      await expectAllRefused(name, spoiltCopiesOf(await validInput()));
-    });
+  it.each(Object.keys(VALID_INPUTS))('to %s is refused with junk in any one', async (name) => {
+    await expectAllRefused(name, spoiltCopiesOf(await VALID_INPUTS[name]()));
+  });
 
-    it('adds no record when it is sent again', async () => {
-      const input = await validInput();
-      await desk.call(name, input);
-      const paths = Object.keys(await everyDocument());
-      await desk.call(name, input);
-      expect(Object.keys(await everyDocument())).toEqual(paths);
-    });
+  it.each(Object.keys(VALID_INPUTS))('to %s is taken without the junk', async (name) => {
+    const input = await VALID_INPUTS[name]();
+    const before = await everyDocument();
+    await desk.call(name, input);
+    expect(await everyDocument()).not.toEqual(before);
+  });
+
+  async function sendTwice(name) {
+    const input = await VALID_INPUTS[name]();
+    await desk.call(name, input);
+    await desk.call(name, input);
+  }
+
+  it.each([
+    ['saveVehicle', 'vehicles'],
+    ['saveBooking', 'bookings'],
+    ['saveRoute', 'shuttleRoutes'],
+    ['importRecords', 'stops'],
+  ])('to %s, sent twice, adds one record', async (name, collection) => {
+    await sendTwice(name);
+    expect(await desk.list(collection)).toHaveLength(1);
+  });
+
+  it('to addAbsence, sent twice, adds one absence', async () => {
+    await sendTwice('addAbsence');
+    expect(await desk.list('people')).toMatchObject([{ absences: [{ reason: 'Dentist' }] }]);
   });
 });
 

@@ -19,7 +19,7 @@ async function refuseToRewriteHistory(scope, fields) {
   if (anyTrip) throw new Refusal(FIXED_BY_TRIPS[field], { field });
 }
 
-async function refuseDepotFarFrom(scope, routes, organisation) {
+async function refuseOverlongRoutes(scope, routes, organisation) {
   for (const route of routes.filter(({ isDeleted }) => !isDeleted)) {
     const stops = await findRecords(scope, 'stops', route.stopIds);
     refuseOverlongRoute({ route, stops, organisation });
@@ -32,7 +32,7 @@ export async function saveSettings(services, { organisation, calledAt }, fields)
     await refuseToRewriteHistory(scope, fields);
     const changesRuns = SHAPES_RUNS.some((name) => name in fields);
     const routes = changesRuns ? await readAll(scope, ownRecords(scope, 'shuttleRoutes')) : [];
-    await refuseDepotFarFrom(scope, routes, changed);
+    await refuseOverlongRoutes(scope, routes, changed);
     for (const { id } of routes) updateRecord(scope, 'shuttleRoutes', id, { runsDueAt: scope.now });
     updateRecord(scope, 'organisations', organisation.id, { ...fields, updatedAt: calledAt });
     return routes;
