@@ -7,6 +7,7 @@ import { PaperProvider } from 'react-native-paper';
 import { SafeAreaProvider, initialWindowMetrics } from 'react-native-safe-area-context';
 import Icon from './src/components/Icon';
 import { AboveKeyboard } from './src/components/Layout';
+import SecondTapShield from './src/components/SecondTapShield';
 import { NoticeProvider } from './src/context/NoticeContext';
 import { ServicesProvider } from './src/context/ServicesContext';
 import { SessionProvider } from './src/context/SessionContext';
@@ -37,6 +38,7 @@ export default function App({ createServices }) {
           </ServicesProvider>
         </ErrorBoundary>
       </PaperProvider>
+      <SecondTapShield />
     </SafeAreaProvider>
   );
 }

@@ -34,6 +34,16 @@ export const tones = {
   rose: { ink: '#B0256B', tint: '#FDF0F7' },
 };
 
+// A quiet button has no tint: it is only its words.
+export const buttonTones = {
+  main: { ink: palette.onBrand, tint: palette.brand },
+  second: tones.brand,
+  danger: { ink: palette.onBrand, tint: tones.trouble.ink },
+  quiet: { ink: palette.brand },
+  quietDanger: { ink: tones.trouble.ink },
+  disabled: { ink: palette.quiet },
+};
+
 export const space = { xs: 4, sm: 8, md: 12, lg: 16, xl: 24, xxl: 32, xxxl: 40 };
 
 export const corners = { sm: 8, md: 12, lg: 16, xl: 20, xxl: 28, pill: 999 };
@@ -56,6 +66,8 @@ export const cardSurface = {
   borderWidth: 1,
   boxShadow: shadows.card,
 };
+
+export const fieldText = { fontFamily: typeface.regular, fontSize: 16, color: palette.text };
 
 const textStyle = (fontFamily, fontSize, lineHeight, letterSpacing = 0) => ({
   fontFamily,

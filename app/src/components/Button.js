@@ -1,51 +1,45 @@
 // Buttons large enough for a thumb.
 
-import { useRef, useState } from 'react';
-import { StyleSheet } from 'react-native';
-import { Button as PaperButton, IconButton as PaperIconButton } from 'react-native-paper';
-import { useNotify } from '../context/NoticeContext';
+import { ActivityIndicator, StyleSheet } from 'react-native';
+import { IconButton as PaperIconButton, Text } from 'react-native-paper';
 import { useSession } from '../context/SessionContext';
-import { corners, palette, sizes, tones } from '../theme';
-import { formatError } from '../utils/format';
+import { buttonTones, corners, palette, sizes, space } from '../theme';
+import Icon from './Icon';
+import { shielded } from './SecondTapShield';
+import Touchable from './Touchable';
+import { useAction } from './useAction';
 
-const LOOKS = {
-  main: { mode: 'contained' },
-  second: { mode: 'contained-tonal' },
-  quiet: { mode: 'text' },
-  danger: { mode: 'contained', buttonColor: tones.trouble.ink },
-  quietDanger: { mode: 'text', textColor: tones.trouble.ink },
-};
-
-// While an asynchronous `onPress` runs, the button spins and ignores taps. A failure is shown.
-export default function Button({ label, look = 'second', onPress, isBusy, style, ...rest }) {
-  const notify = useNotify();
-  const [isRunning, setIsRunning] = useState(false);
-  // A second tap can come before the state has changed.
-  const isLocked = useRef(false);
-
-  async function press() {
-    if (isLocked.current || isBusy) return;
-    const work = onPress();
-    if (!work?.then) return;
-    isLocked.current = true;
-    setIsRunning(true);
-    await work.catch((error) => notify(formatError(error)));
-    isLocked.current = false;
-    setIsRunning(false);
-  }
-
+// Paper's own button cuts its label off at one line, which a large font does not fit.
+// While an asynchronous `onPress` runs, the button spins and ignores taps.
+export default function Button({
+  label,
+  icon,
+  look = 'second',
+  disabled,
+  isBusy,
+  onPress,
+  style,
+  ...rest
+}) {
+  const { run, isRunning } = useAction(() => !isBusy && onPress());
+  const { ink, tint } = buttonTones[disabled ? 'disabled' : look];
+  const pill = buttonTones[look].tint && [styles.pill, disabled && styles.hollow];
+  const isWaiting = isRunning || isBusy;
   return (
-    <PaperButton
-      {...LOOKS[look]}
+    <Touchable
       accessibilityLabel={label}
-      loading={isRunning || isBusy}
-      onPress={press}
-      style={[styles.button, style]}
-      contentStyle={styles.content}
+      aria-busy={isWaiting}
+      disabled={disabled}
+      onPress={run}
+      style={[styles.button, pill, { backgroundColor: tint }, style]}
       {...rest}
     >
-      {label}
-    </PaperButton>
+      {isWaiting && <ActivityIndicator aria-hidden color={ink} />}
+      {icon && !isWaiting && <Icon name={icon} color={ink} />}
+      <Text variant="labelLarge" selectable={false} style={[styles.label, { color: ink }]}>
+        {label}
+      </Text>
+    </Touchable>
   );
 }
 
@@ -56,14 +50,32 @@ export function ServerButton({ disabled, ...rest }) {
   return <Button disabled={disabled || !isOnline} accessibilityHint={hint} {...rest} />;
 }
 
-export function IconButton({ label, color = palette.secondary, ...rest }) {
+// One that `isRepeatable`, such as "Next day", counts each tap of a quick run.
+export function IconButton({ label, color = palette.secondary, isRepeatable, onPress, ...rest }) {
   return (
-    <PaperIconButton accessibilityLabel={label} iconColor={color} style={styles.icon} {...rest} />
+    <PaperIconButton
+      accessibilityLabel={label}
+      iconColor={color}
+      onPress={isRepeatable ? onPress : shielded(onPress)}
+      style={styles.icon}
+      {...rest}
+    />
   );
 }
 
 const styles = StyleSheet.create({
-  button: { borderRadius: corners.pill, maxWidth: '100%' },
-  content: { minHeight: sizes.touch },
+  button: {
+    flexDirection: 'row',
+    alignItems: 'center',
+    justifyContent: 'center',
+    gap: space.sm,
+    paddingHorizontal: space.md,
+    paddingVertical: space.xs,
+    maxWidth: '100%',
+    borderRadius: corners.xxl,
+  },
+  pill: { paddingHorizontal: 20 },
+  hollow: { boxShadow: `inset 0 0 0 2px ${palette.hairline}` },
+  label: { flexShrink: 1, textAlign: 'center' },
   icon: { width: sizes.touch, height: sizes.touch, borderRadius: corners.pill, margin: 0 },
 });

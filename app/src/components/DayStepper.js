@@ -14,6 +14,7 @@ export default function DayStepper({ day, today, onChange }) {
   return (
     <Inline gap={0}>
       <IconButton
+        isRepeatable
         icon="chevron-left"
         label="Previous day"
         onPress={() => onChange(addDays(day, -1))}
@@ -24,7 +25,12 @@ export default function DayStepper({ day, today, onChange }) {
         accessibilityLabel={`Day: ${formatDay(day)}`}
         onPress={() => setIsPicking(true)}
       />
-      <IconButton icon="chevron-right" label="Next day" onPress={() => onChange(addDays(day, 1))} />
+      <IconButton
+        isRepeatable
+        icon="chevron-right"
+        label="Next day"
+        onPress={() => onChange(addDays(day, 1))}
+      />
       {day !== today && <Button look="quiet" label="Today" onPress={() => onChange(today)} />}
       {isPicking && (
         <DatePicker

@@ -1,12 +1,14 @@
-// Anything that can be tapped and is not a button. It dims while pressed.
+// Anything that can be tapped. It dims while pressed, and takes a double tap as one.
 
 import { Pressable, StyleSheet } from 'react-native';
 import { sizes } from '../theme';
+import { shielded } from './SecondTapShield';
 
-export default function Touchable({ style, ...rest }) {
+export default function Touchable({ onPress, style, ...rest }) {
   return (
     <Pressable
       role="button"
+      onPress={onPress && shielded(onPress)}
       style={({ pressed }) => [styles.target, style, pressed && styles.pressed]}
       {...rest}
     />

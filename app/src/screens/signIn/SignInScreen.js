@@ -23,7 +23,7 @@ function Question({ title, message, form, field, submitLabel, onSubmit }) {
   const send = () => !isSubmitting && submit(form, onSubmit);
   return (
     <>
-      <Text role="heading" variant="headlineMedium">
+      <Text role="heading" variant="headlineSmall">
         {title}
       </Text>
       <Text variant="bodyMedium" style={styles.message}>
@@ -37,7 +37,6 @@ function Question({ title, message, form, field, submitLabel, onSubmit }) {
         isBusy={isSubmitting}
         onPress={send}
         style={styles.button}
-        contentStyle={styles.buttonContent}
       />
     </>
   );
@@ -125,7 +124,6 @@ export default function SignInScreen() {
 
 const styles = StyleSheet.create({
   message: { marginBottom: space.sm, color: palette.secondary },
-  button: { marginTop: space.sm, boxShadow: shadows.glow },
-  buttonContent: { minHeight: 56 },
+  button: { minHeight: 56, marginTop: space.sm, boxShadow: shadows.glow },
   links: { justifyContent: 'space-between' },
 });

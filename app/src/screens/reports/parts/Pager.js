@@ -23,12 +23,14 @@ export default function Pager({ page, noun }) {
     <Inline gap={0} style={styles.pager}>
       <Caption>{`${start + 1}–${end} of ${formatNumber(rowCount)}`}</Caption>
       <IconButton
+        isRepeatable
         icon="chevron-left"
         label={`Previous ${noun}`}
         disabled={start === 0}
         onPress={() => turnTo(index - 1)}
       />
       <IconButton
+        isRepeatable
         icon="chevron-right"
         label={`Next ${noun}`}
         disabled={end === rowCount}

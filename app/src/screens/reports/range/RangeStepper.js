@@ -11,7 +11,7 @@ export default function RangeStepper({ range, today, onChange }) {
   const step = (direction) => onChange(neighbouringRange(range, direction, today));
   return (
     <View style={styles.stepper}>
-      <IconButton icon="chevron-left" label="Earlier dates" onPress={() => step(-1)} />
+      <IconButton isRepeatable icon="chevron-left" label="Earlier dates" onPress={() => step(-1)} />
       <DialogButton
         icon="calendar-range"
         label={formatRange(range)}
@@ -21,6 +21,7 @@ export default function RangeStepper({ range, today, onChange }) {
         {(close) => <RangeDialog range={range} today={today} onChange={onChange} onClose={close} />}
       </DialogButton>
       <IconButton
+        isRepeatable
         icon="chevron-right"
         label="Later dates"
         disabled={range.lastDay >= today}
