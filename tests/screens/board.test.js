@@ -34,6 +34,16 @@ it('says why a vehicle cannot be chosen', async () => {
   expect(await screen.findByRole('radio', { name: 'EV-101 is booked 10:00–10:30' })).toBeDisabled();
 });
 
+it('asks before a chosen vehicle is left unassigned', async () => {
+  await desk.addVehicle({ plate: 'EV-101' });
+  await desk.book('solo', { riderIds });
+  await openZoesBooking();
+  await tap('Assign');
+  await tap('EV-101', 'radio');
+  await tap('Cancel');
+  await sees('Discard your changes?');
+});
+
 it('says why assigning is disabled offline', async () => {
   await desk.book('solo', { riderIds });
   await openZoesBooking();
@@ -135,13 +145,21 @@ describe('a shuttle route with one seat, which is booked', () => {
     await sees('1 booking will be cancelled');
   });
 
-  it('has its stops reordered once the desk has seen the booking that this moves', async () => {
-    const { A, B, C, D, E } = route.stop;
+  async function saveWithBMovedLater() {
     await openRoute();
     await tap('Edit');
     await tap('Move B later');
     await tap('Save');
+  }
+
+  it('shows the booking that reordering its stops would move', async () => {
+    await saveWithBMovedLater();
     await sees('1 booking will get a new pickup time');
+  });
+
+  it('has its stops reordered once the desk confirms', async () => {
+    const { A, B, C, D, E } = route.stop;
+    await saveWithBMovedLater();
     await tap('Save anyway');
     await eventually(() => desk.get('shuttleRoutes', route.id), { stopIds: [A, C, B, D, E] });
   });

@@ -2,7 +2,7 @@ import { act, fireEvent, screen } from '@testing-library/react-native';
 import { aDesk, anAccount } from '../support/desk.js';
 import { showMap, tapMap } from '../support/map.js';
 import { eventually, outboxIsSent } from '../support/offline.js';
-import { fill, open, pickWhen, sees, tap } from '../support/steps.js';
+import { fill, noLongerSees, open, pickWhen, sees, tap } from '../support/steps.js';
 import { launch, openApp } from '../support/tablet.js';
 
 let desk;
@@ -47,6 +47,36 @@ describe('a form', () => {
   it('hides the licence from a dispatcher', () => {
     expect(screen.queryByRole('switch', { name: 'Licence verified' })).not.toBeOnTheScreen();
   });
+});
+
+describe('an edited form in a dialog', () => {
+  beforeEach(async () => {
+    await desk.addVehicle({ plate: 'EV-101' });
+    await openApp(desk.dispatcher);
+    await open('Vehicles');
+    await tap('EV-101');
+    await tap('Mark away');
+    await fill({ 'Reason (optional)': 'Tyres' });
+    await tap('Cancel');
+  });
+
+  it('asks before it is left', async () => {
+    await tap('Keep editing');
+    expect(await screen.findByLabelText('Reason (optional)')).toHaveDisplayValue('Tyres');
+  });
+
+  it('can be discarded', async () => {
+    await tap('Discard');
+    await noLongerSees('EV-101 is away');
+    await sees('No time away is planned.');
+  });
+});
+
+it('asks before an edited setup is left', async () => {
+  await launch({}, await anAccount('founder@example.org'));
+  await fill({ 'Organisation name': 'Clinic' });
+  await tap('Sign out');
+  await sees('Discard your changes?');
 });
 
 it('saves an edit without undoing what someone else changed meanwhile', async () => {

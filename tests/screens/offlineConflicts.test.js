@@ -95,17 +95,41 @@ describe('an edit of a record that was deleted meanwhile', () => {
     expect(await screen.findByDisplayValue(NEW_PHONE)).toBeOnTheScreen();
   });
 
+  it('says why it was refused when reopened', async () => {
+    await tap('Reopen');
+    await sees('This person was deleted');
+  });
+
   it('cannot be saved as a new record when reopened', async () => {
     await tap('Reopen');
     await fill({ Name: 'Zoë Sample', 'E-mail address': 'zoe@example.org' });
     await tap('Save');
-    await sees('This person was deleted');
+    await screen.findByRole('button', { name: 'Save', busy: false });
+    expect(await desk.get('people', zoe.id)).toBeNull();
   });
 
   it('goes when it is dismissed', async () => {
     await tap('Dismiss');
     await noLongerSees('Not everything was saved');
   });
+});
+
+it('reopens a refused plate with the reason under its field', async () => {
+  await desk.addVehicle({ plate: 'EV-101' });
+  await open('Vehicles');
+  await tap('EV-101');
+  goOffline();
+  await tap('Edit');
+  await fill({ Plate: 'EV-102' });
+  await tap('Save');
+  await desk.addVehicle({ plate: 'EV-102' });
+  goOnline();
+
+  await tap(/Not everything was saved/);
+  await tap('Reopen');
+
+  await sees('Plate already used');
+  await sees('Check the marked fields');
 });
 
 describe('signing out with an unsent change', () => {

@@ -3,30 +3,18 @@
 
 import { zodResolver } from '@hookform/resolvers/zod';
 import { useRoute } from '@react-navigation/native';
-import { NOUNS, Refusal, changedElsewhereMessage } from '@voltpool/domain';
-import { useEffect, useRef, useState } from 'react';
+import { NOUNS, Refusal } from '@voltpool/domain';
+import { useEffect, useState } from 'react';
 import { useForm } from 'react-hook-form';
+import { fieldAtFault } from '../components/form/submitting';
 import { useNotify } from '../context/NoticeContext';
-import { useDesk, useUser } from '../context/SessionContext';
+import { useDesk } from '../context/SessionContext';
 import { changedFields } from '../utils/changedFields';
 import { describeSave } from '../utils/outcomes';
+import { useChangedElsewhere } from './useChangedElsewhere';
 import { useFormats } from './useOrganisation';
 import { recordIn, useRecords } from './useRecords';
 import { useSave } from './useSave';
-
-// Tells the user when someone else's edit replaces what is on their screen.
-export function useChangedElsewhere(collection, record) {
-  const notify = useNotify();
-  const { uid } = useUser();
-  const seen = useRef(record);
-  useEffect(() => {
-    const isNewer = record?.id === seen.current?.id && record?.updatedAt > seen.current?.updatedAt;
-    if (isNewer && record.updatedBy && record.updatedBy !== uid) {
-      notify(changedElsewhereMessage(NOUNS[collection]));
-    }
-    seen.current = record;
-  }, [collection, notify, record, uid]);
-}
 
 // The record that an editor's screen was opened for, or null for a new one. If it is deleted
 // meanwhile the form keeps it, so that saving says so and does not add it again.
@@ -50,7 +38,8 @@ export function useLiveForm(schema, values) {
 }
 
 // Every refused change to the record goes back into the form, so a create brings its corrections.
-function useReopenedChanges({ setValue }) {
+// The first one's refusal is shown, since any others follow from it.
+function useReopenedChanges({ setValue, setError, getValues }) {
   const { outbox } = useDesk();
   const { refusedId } = useRoute().params ?? {};
   const [changes] = useState(() =>
@@ -60,7 +49,9 @@ function useReopenedChanges({ setValue }) {
     for (const [name, value] of changes.flatMap(({ fields }) => Object.entries(fields))) {
       setValue(name, value, { shouldDirty: true });
     }
-  }, [changes, setValue]);
+    const refusal = changes[0]?.refusal;
+    if (refusal) setError(fieldAtFault(refusal, getValues()), { message: refusal.message });
+  }, [changes, setValue, setError, getValues]);
   return changes;
 }
 

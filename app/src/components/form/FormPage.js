@@ -8,6 +8,7 @@ import Button, { ServerButton } from '../Button';
 import ConfirmDialog from '../ConfirmDialog';
 import Page from '../Page';
 import Strip, { NeedsServer } from '../Strip';
+import DiscardDialog from './DiscardDialog';
 import FormFooter from './FormFooter';
 import { FormFailure, submit } from './submitting';
 
@@ -29,12 +30,8 @@ function LeaveGuard({ isEdited, isSaving }) {
   });
   if (!leaving) return null;
   return (
-    <ConfirmDialog
-      title="Discard your changes?"
-      message="What you entered here has not been saved."
-      confirmLabel="Discard"
-      cancelLabel="Keep editing"
-      onConfirm={() => navigation.dispatch(leaving)}
+    <DiscardDialog
+      onDiscard={() => navigation.dispatch(leaving)}
       onClose={() => setLeaving(null)}
     />
   );

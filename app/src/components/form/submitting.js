@@ -4,13 +4,18 @@ import { useFormState } from 'react-hook-form';
 import { formatError } from '../../utils/format';
 import Strip from '../Strip';
 
+export const fieldAtFault = ({ field }, values) => (field && field in values ? field : 'root');
+
 export function submit(form, onValid) {
   return form.handleSubmit(async (values) => {
     try {
       await onValid(values);
     } catch (error) {
-      const name = error.field && error.field in values ? error.field : 'root';
-      form.setError(name, { message: formatError(error) }, { shouldFocus: true });
+      form.setError(
+        fieldAtFault(error, values),
+        { message: formatError(error) },
+        { shouldFocus: true },
+      );
     }
   })();
 }

@@ -4,7 +4,7 @@ import { Column, Columns } from '../../components/Layout';
 import Loaded, { Gone } from '../../components/Loaded';
 import Page from '../../components/Page';
 import { NeedsServer } from '../../components/Strip';
-import { useChangedElsewhere } from '../../hooks/useEditor';
+import { useChangedElsewhere } from '../../hooks/useChangedElsewhere';
 import { useRecord, useRecords } from '../../hooks/useRecords';
 import { bookingWithId, bookingsOfTrip } from '../../services/bookings';
 import { tripWithId } from '../../services/trips';

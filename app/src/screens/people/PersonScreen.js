@@ -9,7 +9,7 @@ import { Columns, Inline } from '../../components/Layout';
 import Loaded, { Gone } from '../../components/Loaded';
 import Page from '../../components/Page';
 import { NeedsServer } from '../../components/Strip';
-import { useChangedElsewhere } from '../../hooks/useEditor';
+import { useChangedElsewhere } from '../../hooks/useChangedElsewhere';
 import { recordIn, useRecords } from '../../hooks/useRecords';
 import { ALL_PEOPLE } from '../../services/people';
 import { INACTIVE_LOOK, PERSON_KIND_LOOKS, WEEK } from '../../utils/looks';

@@ -14,7 +14,7 @@ import Page from '../../components/Page';
 import RecordList from '../../components/RecordList';
 import { NeedsServer } from '../../components/Strip';
 import { useIsAdmin } from '../../context/SessionContext';
-import { useChangedElsewhere } from '../../hooks/useEditor';
+import { useChangedElsewhere } from '../../hooks/useChangedElsewhere';
 import { usePeopleById, useStopsById, useVehiclesById } from '../../hooks/useFleet';
 import { useOrganisation, useToday } from '../../hooks/useOrganisation';
 import { recordIn, useRecords } from '../../hooks/useRecords';

@@ -6,6 +6,7 @@ import { useForm } from 'react-hook-form';
 import { StyleSheet } from 'react-native';
 import { SafeAreaView } from 'react-native-safe-area-context';
 import Button from '../../components/Button';
+import { useDiscardQuestion } from '../../components/form/DiscardDialog';
 import FormFooter from '../../components/form/FormFooter';
 import { FormFailure, submit } from '../../components/form/submitting';
 import Page from '../../components/Page';
@@ -23,6 +24,7 @@ export default function SetupScreen() {
   const { checkIn, signOut } = useSessionActions();
   const server = useServer();
   const form = useForm({ resolver: zodResolver(organisationSchema), defaultValues: readLocale() });
+  const { leave, question } = useDiscardQuestion(form.formState.isDirty, signOut);
 
   async function create(fields) {
     await server(setUpOrganisation, fields);
@@ -40,10 +42,11 @@ export default function SetupScreen() {
           <OrganisationFields control={form.control} />
         </Page>
         <FormFooter messages={<FormFailure control={form.control} />}>
-          <Button look="quiet" label="Sign out" onPress={signOut} />
+          <Button look="quiet" label="Sign out" onPress={leave} />
           <Button look="main" label="Create organisation" onPress={() => submit(form, create)} />
         </FormFooter>
       </SafeAreaView>
+      {question}
     </>
   );
 }

@@ -6,6 +6,7 @@ import { StyleSheet, View } from 'react-native';
 import Button from '../../components/Button';
 import Caption from '../../components/Caption';
 import Dialog from '../../components/Dialog';
+import { useDiscardQuestion } from '../../components/form/DiscardDialog';
 import OptionList from '../../components/form/OptionList';
 import { useIsNarrow } from '../../components/Layout';
 import Segments from '../../components/Segments';
@@ -75,6 +76,8 @@ export default function AssignDialog({ trip, onClose }) {
   const [isRunning, setIsRunning] = useState(false);
   const needsDriver = !isHire(trip);
   const willCharge = failure?.reason === 'needsCharge';
+  const isEdited = crew.vehicleId !== trip.vehicleId || crew.driverId !== trip.driverId;
+  const { leave, question } = useDiscardQuestion(isEdited && !failure, onClose);
 
   function choose(part) {
     setCrew({ ...crew, ...part });
@@ -100,13 +103,13 @@ export default function AssignDialog({ trip, onClose }) {
       isGuarded={isRunning}
       isWide={needsDriver}
       title={needsDriver ? 'Assign a vehicle and driver' : 'Assign a vehicle'}
-      onClose={onClose}
+      onClose={leave}
       footer={
         failure && <Strip tone={willCharge ? 'waiting' : 'trouble'}>{formatError(failure)}</Strip>
       }
       actions={
         <>
-          <Button look="quiet" label="Cancel" disabled={isRunning} onPress={onClose} />
+          <Button look="quiet" label="Cancel" disabled={isRunning} onPress={leave} />
           <Button
             look="main"
             label={willCharge ? 'Assign: it will be charged' : 'Assign'}
@@ -142,6 +145,7 @@ export default function AssignDialog({ trip, onClose }) {
           </View>
         )}
       </View>
+      {question}
     </Dialog>
   );
 }

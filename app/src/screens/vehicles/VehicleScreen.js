@@ -15,7 +15,7 @@ import Page from '../../components/Page';
 import RecordList from '../../components/RecordList';
 import { NeedsServer } from '../../components/Strip';
 import { useIsAdmin } from '../../context/SessionContext';
-import { useChangedElsewhere } from '../../hooks/useEditor';
+import { useChangedElsewhere } from '../../hooks/useChangedElsewhere';
 import { useToday } from '../../hooks/useOrganisation';
 import { recordIn, useRecords } from '../../hooks/useRecords';
 import { tripsOfVehicleOn } from '../../services/trips';
@@ -25,6 +25,7 @@ import { VEHICLE_STATUS_LOOKS } from '../../utils/looks';
 import { batteryOf } from '../../utils/recordLooks';
 import AbsencesCard from '../trips/AbsencesCard';
 import TripRow from '../trips/TripRow';
+import { useOpenTrip } from '../trips/useOpenTrip';
 import DeleteVehicleDialog from './DeleteVehicleDialog';
 import VehicleWeek from './VehicleWeek';
 
@@ -71,6 +72,7 @@ function Details({ vehicle, navigation }) {
 
 function Vehicle({ vehicle, navigation }) {
   useChangedElsewhere('vehicles', vehicle);
+  const openTrip = useOpenTrip();
   const [lastDay, setLastDay] = useState(useToday());
   const days = daysFromTo(addDays(lastDay, -6), lastDay);
   const trips = useRecords(tripsOfVehicleOn(days, vehicle.id));
@@ -79,11 +81,13 @@ function Vehicle({ vehicle, navigation }) {
   const stepper = (
     <Inline gap={0}>
       <IconButton
+        isRepeatable
         icon="chevron-left"
         label="Previous week"
         onPress={() => setLastDay(addDays(lastDay, -7))}
       />
       <IconButton
+        isRepeatable
         icon="chevron-right"
         label="Next week"
         onPress={() => setLastDay(addDays(lastDay, 7))}
@@ -108,7 +112,7 @@ function Vehicle({ vehicle, navigation }) {
         rows={trips.data && sortBy(trips.data, (trip) => -trip.startAt)}
         header={header}
         empty={<EmptyState icon="calendar-blank-outline" title="No trips on these days" />}
-        renderRow={(trip) => <TripRow trip={trip} />}
+        renderRow={(trip) => <TripRow trip={trip} onPress={openTrip} />}
       />
     </Page>
   );
