@@ -39,17 +39,30 @@ beforeEach(async () => {
 });
 
 describe('the live map', () => {
-  it('colours each vehicle by its status', async () => {
+  it('marks each vehicle with its status', async () => {
     await addVehicleSeenAt('07:59');
     await addVehicleSeenAt('07:59', { plate: 'EV-102', status: 'charging' });
-    await addVehicleSeenAt('07:59', { plate: 'EV-103', status: 'retired' });
     await openLiveMap();
 
     await mapShows([
-      { label: 'EV-101', colour: GREEN, ...HARBOUR },
-      { label: 'EV-102', colour: AMBER },
+      { label: 'EV-101\nAvailable', colour: GREEN, ...HARBOUR },
+      { label: 'EV-102\nCharging', colour: AMBER },
     ]);
+  });
+
+  it('counts the vehicles of each status', async () => {
+    await addVehicleSeenAt('07:59', { status: 'charging' });
+    await openLiveMap();
+
     await sees('Charging 1');
+  });
+
+  it('leaves out a retired vehicle', async () => {
+    const { id } = await addVehicleSeenAt('07:59');
+    await addVehicleSeenAt('07:59', { plate: 'EV-102', status: 'retired' });
+    await openLiveMap();
+
+    await mapShows([{ id }]);
   });
 
   it('follows a vehicle as it moves', async () => {
@@ -110,7 +123,7 @@ describe('a vehicle on a trip', () => {
     setClock(at('10:00'));
     await desk.call('startTrip', { tripId });
     await openLiveMap();
-    await mapShows([{ label: 'EV-101' }]);
+    await mapShows([{ label: 'EV-101\nOn a trip' }]);
   });
 
   it('has its route drawn', async () => {

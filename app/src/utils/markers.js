@@ -4,7 +4,7 @@ import { depotOf } from '@voltpool/domain';
 
 const LONGEST_LABEL = 30;
 
-const shortened = (name) =>
+export const shortened = (name) =>
   name?.length > LONGEST_LABEL ? `${name.slice(0, LONGEST_LABEL)}…` : name;
 
 export function depotMarker(organisation) {

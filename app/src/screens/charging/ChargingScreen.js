@@ -22,7 +22,7 @@ import { useServerQuery } from '../../hooks/useServer';
 import { ALL_CHARGING_SITES, findChargers } from '../../services/charging';
 import { tones } from '../../theme';
 import { formatError } from '../../utils/format';
-import { depotMarker } from '../../utils/markers';
+import { depotMarker, shortened } from '../../utils/markers';
 import AroundField from './AroundField';
 import SiteList from './SiteList';
 import { toneOf } from './siteLooks';
@@ -49,7 +49,7 @@ function SitesMap({ centre, sites, focus }) {
   const markerOf = (site) => ({
     ...pick(site, ['id', 'lat', 'lng']),
     kind: 'charger',
-    label: site.title,
+    label: shortened(site.title) + (site.preferred ? '\nPreferred' : ''),
     colour: tones[toneOf(site)].ink,
     selected: site.id === focus.selectedId,
   });

@@ -16,9 +16,9 @@ import { OLD_POSITION_LOOK, ageIfOld } from './positions';
 const CITY_ZOOM = 11.5;
 
 function vehicleMarker({ id, plate, status }, { lat, lng }, age) {
-  const { tone } = age ? OLD_POSITION_LOOK : VEHICLE_STATUS_LOOKS[status];
-  const label = age ? `${plate}\n${age}` : plate;
-  return { id, kind: 'vehicle', lat, lng, label, colour: tones[tone].ink };
+  const look = age ? { ...OLD_POSITION_LOOK, label: age } : VEHICLE_STATUS_LOOKS[status];
+  const label = `${plate}\n${look.label}`;
+  return { id, kind: 'vehicle', lat, lng, label, colour: tones[look.tone].ink };
 }
 
 // An erased rider's pin has no coordinates.
