@@ -3,8 +3,6 @@
 import { MINUTE, Refusal, dayOf, decimalsOf, timeOf } from '@voltpool/domain';
 import { DateTime } from 'luxon';
 
-export { formatCoordinates, formatPlace } from '@voltpool/domain';
-
 const numberFormats = new Map();
 
 export function formatNumber(value, decimals = 0) {

@@ -1,7 +1,13 @@
 // How each kind of record reads in a picker, and the text by which a search finds it.
 
-import { ERASED_PERSON, destinationOf, originOf } from '@voltpool/domain';
-import { formatCoordinates, formatCount, formatPlace } from './format';
+import {
+  ERASED_PERSON,
+  destinationOf,
+  formatCoordinates,
+  formatPlace,
+  originOf,
+} from '@voltpool/domain';
+import { formatCount } from './format';
 
 export const PERSON_LOOK = {
   noun: 'people',

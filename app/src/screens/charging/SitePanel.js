@@ -1,14 +1,14 @@
 // The chosen charging site.
 
 import { useNavigation } from '@react-navigation/native';
-import { isOwnSite } from '@voltpool/domain';
+import { formatCoordinates, isOwnSite } from '@voltpool/domain';
 import Button from '../../components/Button';
 import Chip from '../../components/Chip';
 import Fact from '../../components/Fact';
 import { SwitchLine } from '../../components/form/SwitchField';
 import { Columns, Inline } from '../../components/Layout';
 import SidePanel from '../../components/SidePanel';
-import { formatCoordinates, formatKm } from '../../utils/format';
+import { formatKm } from '../../utils/format';
 import { ownerLookOf, powerOf, toneOf } from './siteLooks';
 
 export default function SitePanel({ site, onPrefer, onClose }) {

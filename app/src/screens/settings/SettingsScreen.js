@@ -12,7 +12,7 @@ import { useIsAdmin, useUser } from '../../context/SessionContext';
 import { useOrganisation, useProfile, useToday } from '../../hooks/useOrganisation';
 import { formatDay } from '../../utils/format';
 import { ROLE_NAMES } from '../../utils/looks';
-import FeedKeyCard from '../liveMap/FeedKeyCard';
+import FeedKeyCard from './FeedKeyCard';
 import SignOutDialog from './SignOutDialog';
 
 function ProfileCard({ aside }) {

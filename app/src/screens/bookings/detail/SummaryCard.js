@@ -1,7 +1,14 @@
 // What was booked, with the buttons that act on this booking alone.
 
 import { useNavigation } from '@react-navigation/native';
-import { canBeNoShow, destinationOf, isNotStarted, isPooled, originOf } from '@voltpool/domain';
+import {
+  canBeNoShow,
+  destinationOf,
+  formatPlace,
+  isNotStarted,
+  isPooled,
+  originOf,
+} from '@voltpool/domain';
 import Button from '../../../components/Button';
 import Caption from '../../../components/Caption';
 import Card from '../../../components/Card';
@@ -12,7 +19,6 @@ import { Columns, Inline } from '../../../components/Layout';
 import { usePeopleById } from '../../../hooks/useFleet';
 import { useFormats, useNow } from '../../../hooks/useOrganisation';
 import { cancelBooking, markNoShow, splitBooking } from '../../../services/bookings';
-import { formatPlace } from '../../../utils/format';
 import { RIDE_TYPE_LOOKS, statusLookOf } from '../../../utils/looks';
 import { ridersOf } from '../../../utils/recordLooks';
 import ReasonDialog from '../../trips/ReasonDialog';

@@ -1,6 +1,6 @@
 // A trip's calls in order, on the map and with who gets on and off at each.
 
-import { byId, isOnTheMap } from '@voltpool/domain';
+import { byId, formatPlace, isOnTheMap } from '@voltpool/domain';
 import Caption from '../../../components/Caption';
 import Card from '../../../components/Card';
 import { Stack } from '../../../components/Layout';
@@ -8,7 +8,6 @@ import Step from '../../../components/Step';
 import WayMap from '../../../components/WayMap';
 import { usePeopleById } from '../../../hooks/useFleet';
 import { useFormats } from '../../../hooks/useOrganisation';
-import { formatPlace } from '../../../utils/format';
 import { ridersOf } from '../../../utils/recordLooks';
 
 export default function WayCard({ trip: { waypoints, day }, bookings }) {

@@ -1,7 +1,7 @@
 // A place of a booking: the depot, a named stop, a pin or typed coordinates.
 
 import { zodResolver } from '@hookform/resolvers/zod';
-import { depotOf, pick, stopSchema } from '@voltpool/domain';
+import { depotOf, formatPlace, pick, stopSchema } from '@voltpool/domain';
 import { useMemo, useState } from 'react';
 import { useController, useForm } from 'react-hook-form';
 import Button from '../../../components/Button';
@@ -11,7 +11,6 @@ import PinFields from '../../../components/form/PinFields';
 import { RecordPicker } from '../../../components/form/RecordField';
 import { useStops } from '../../../hooks/useFleet';
 import { useOrganisation } from '../../../hooks/useOrganisation';
-import { formatPlace } from '../../../utils/format';
 import { depotMarker } from '../../../utils/markers';
 import { STOP_LOOK } from '../../../utils/recordLooks';
 
