@@ -28,11 +28,15 @@ async function chooseFile(text, size = text.length) {
 describe('the preview', () => {
   beforeEach(() => chooseFile(STAFF));
 
-  it('tells what each row would do, without doing it', async () => {
+  it('tells what each row would do', async () => {
     await sees('Columns ignored: Staff no');
     await sees('Cost centre: none → Labs');
     await sees('Row 3 · Omar Reyes');
     await sees('Email “pia@example”: Enter a valid e-mail address');
+  });
+
+  it('writes nothing', async () => {
+    await sees('Cost centre: none → Labs');
     expect(await desk.list('people')).toMatchObject([{ costCentre: null }]);
   });
 

@@ -23,8 +23,12 @@ describe('a search of 10,000 people', () => {
     expect(drawn.size).toBeLessThan(25);
   });
 
-  it('ignores case, accents and the order of words', async () => {
-    const [first] = await searchFor('NUNEZ oscar');
+  it.each([
+    ['case', 'ÓSCAR NÚÑEZ'],
+    ['accents', 'Oscar Nunez'],
+    ['the order of words', 'Núñez Óscar'],
+  ])('ignores %s', async (_what, text) => {
+    const [first] = await searchFor(text);
     expect(first).toHaveTextContent(/Óscar Núñez/);
   });
 });
