@@ -2,16 +2,14 @@
 
 import Button from '@voltpool/app/src/components/Button';
 import Dialog from '@voltpool/app/src/components/Dialog';
-import { typeface } from '@voltpool/app/src/fonts';
-import { corners, palette, space } from '@voltpool/app/src/theme';
+import { corners, fieldText, palette, space } from '@voltpool/app/src/theme';
 import { useState } from 'react';
 
 const INPUT_STYLE = {
+  ...fieldText,
   padding: space.md,
   border: `1px solid ${palette.outline}`,
   borderRadius: corners.md,
-  fontFamily: typeface.regular,
-  fontSize: 18,
 };
 
 export default function BrowserDatePicker({ mode, label, value, onPick, onClose }) {

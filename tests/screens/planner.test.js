@@ -31,10 +31,14 @@ beforeEach(async () => {
 describe('a plan', () => {
   it('assigns its trips once it is applied', async () => {
     await planTheDay();
-    await sees('Ends at 95%');
     await tap('Apply');
     await sees('1 change applied');
     expect(await desk.get('bookings', booking.id)).toMatchObject({ vehiclePlate: 'EV-101' });
+  });
+
+  it('shows the charge that a vehicle would end on', async () => {
+    await planTheDay();
+    await sees('Ends at 95%');
   });
 
   it('leaves the day as it was when discarded', async () => {
@@ -87,6 +91,18 @@ describe('tapping a trip', () => {
     await tap('Assign');
     const name = '10:00 Solo ride, EV-101 · Dana Driver, set by hand';
     expect(await screen.findByLabelText(name, { includeHiddenElements: true })).toBeOnTheScreen();
+  });
+
+  it('asks which is meant where two are too close for a thumb', async () => {
+    await desk.assign(booking, { vehicleId: vehicle.id });
+    await desk.assign(await desk.book('solo', { pickupAt: at('10:30') }), {
+      vehicleId: vehicle.id,
+    });
+    await openPlanner();
+    await tap('2 trips from 10:00, EV-101');
+    await tap(/10:30 – 11:00/);
+    await sees('Taken by');
+    await sees('Mon 1 Mar 10:30 – 11:00');
   });
 
   it('offers a vehicle that is already in use first', async () => {

@@ -10,7 +10,7 @@ function Chip({ label, tone }) {
   return (
     <View style={[styles.chip, { backgroundColor: tint }]}>
       <View style={[styles.dot, { backgroundColor: ink }]} />
-      <Text variant="labelMedium" style={{ color: ink }}>
+      <Text variant="labelMedium" style={[styles.label, { color: ink }]}>
         {label}
       </Text>
     </View>
@@ -25,9 +25,11 @@ const styles = StyleSheet.create({
     flexDirection: 'row',
     alignItems: 'center',
     gap: 6,
+    maxWidth: '100%',
     paddingHorizontal: 10,
     paddingVertical: space.xs,
-    borderRadius: corners.pill,
+    borderRadius: corners.xl,
   },
+  label: { flexShrink: 1 },
   dot: { width: 6, height: 6, borderRadius: corners.pill },
 });

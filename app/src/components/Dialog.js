@@ -1,41 +1,15 @@
 // A dialog, shown for as long as it is rendered. Android's back button closes it.
 
-import { useEffect } from 'react';
-import { Keyboard, ScrollView, StyleSheet, View, useWindowDimensions } from 'react-native';
+import { ScrollView, StyleSheet, View, useWindowDimensions } from 'react-native';
 import { Modal, Portal, Text } from 'react-native-paper';
-import { create } from 'zustand';
 import { corners, palette, sizes, space } from '../theme';
+import { useCoversTheScreen } from './BeneathDialogs';
 import { Inline, useRoomForText } from './Layout';
 
-const LEAST_FILLED_HEIGHT = 280;
+const LEAST_FILLED_HEIGHT = 400;
 
-const useOpenCount = create(() => 0);
-
-export function useCoversTheScreen() {
-  useEffect(() => {
-    Keyboard.dismiss();
-    useOpenCount.setState((count) => count + 1);
-    return () => useOpenCount.setState((count) => count - 1);
-  }, []);
-}
-
-// Keeps screen readers off its content for as long as a dialog covers it.
-export function BeneathDialogs({ style, children }) {
-  const isCovered = useOpenCount() > 0;
-  return (
-    <View
-      accessibilityElementsHidden={isCovered}
-      importantForAccessibility={isCovered ? 'no-hide-descendants' : 'auto'}
-      collapsable={false}
-      style={style}
-    >
-      {children}
-    </View>
-  );
-}
-
-// One that `isGuarded` holds typed text or a running action, and closes only by its own buttons.
-// The body scrolls, unless it `isFilled` by a list or a map. `footer` stays in view beneath it.
+// One that `isGuarded` closes only by its own buttons.
+// The body scrolls, unless it `isFilled` by a list. `footer` stays in view beneath it.
 export default function Dialog({
   title,
   actions,
@@ -46,11 +20,9 @@ export default function Dialog({
   onClose,
   children,
 }) {
+  const window = useWindowDimensions();
   // On iOS, Paper gives `maxWidth` and the background to different views. So the width is exact.
-  const width = Math.min(
-    useWindowDimensions().width - 2 * space.md,
-    isWide ? sizes.column : sizes.dialog,
-  );
+  const width = Math.min(window.width - 2 * space.md, isWide ? sizes.column : sizes.dialog);
   const minHeight = useRoomForText(LEAST_FILLED_HEIGHT);
   useCoversTheScreen();
 
@@ -66,16 +38,18 @@ export default function Dialog({
         contentContainerStyle={[styles.dialog, { width }, isFilled && styles.tall]}
       >
         <View role="dialog" aria-modal aria-label={title} style={styles.inside}>
-          <Text role="heading" variant="titleLarge" numberOfLines={3}>
-            {title}
-          </Text>
           <ScrollView
             keyboardShouldPersistTaps="handled"
             contentContainerStyle={[styles.body, isFilled && { flex: 1, minHeight }]}
           >
+            <Text role="heading" variant="titleLarge">
+              {title}
+            </Text>
             {children}
           </ScrollView>
-          {footer}
+          <ScrollView style={[styles.footer, { maxHeight: window.height / 3 }]}>
+            {footer}
+          </ScrollView>
           <Inline style={styles.actions}>{actions}</Inline>
         </View>
       </Modal>
@@ -92,6 +66,7 @@ const styles = StyleSheet.create({
   },
   tall: { height: 720 },
   inside: { flexGrow: 1, flexShrink: 1, gap: space.sm, padding: space.xl },
-  body: { gap: space.md, paddingVertical: space.sm },
+  body: { gap: space.md },
+  footer: { flexGrow: 0, flexShrink: 0 },
   actions: { justifyContent: 'flex-end' },
 });

@@ -4,9 +4,9 @@ import { useState } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 import { Text } from 'react-native-paper';
 import { palette, sizes, space } from '../theme';
-import { Inline, useIsNarrow } from './Layout';
+import { Inline, useIsNarrow, useRoomForText } from './Layout';
 
-// On its side or under the keyboard, a phone has less height than a list needs. Then it scrolls.
+// A phone on its side, a keyboard or a large font can leave a list no room. Then the page scrolls.
 const LEAST_FILLED_HEIGHT = 520;
 
 function Heading({ intro, lead, actions }) {
@@ -25,14 +25,23 @@ function Heading({ intro, lead, actions }) {
   );
 }
 
-// A page scrolls, unless it `isFilled` by a list or a map. `isColumn` narrows it for reading.
-export default function Page({ isFilled, isColumn, children, ...heading }) {
-  const [isShort, setIsShort] = useState(false);
-  const filled = isShort ? styles.filledShort : styles.filled;
+// A page scrolls, unless it `isFilled` by a list or a map and has its `least` height.
+// `isColumn` narrows it for reading.
+export default function Page({
+  isFilled,
+  isColumn,
+  least = LEAST_FILLED_HEIGHT,
+  children,
+  ...heading
+}) {
+  const [height, setHeight] = useState(Infinity);
+  const leastHeight = useRoomForText(least);
+  const isShort = height < leastHeight;
+  const filled = [styles.filled, isShort ? { height: leastHeight } : { flex: 1 }];
   return (
     <ScrollView
       scrollEnabled={!isFilled || isShort}
-      onLayout={({ nativeEvent }) => setIsShort(nativeEvent.layout.height < LEAST_FILLED_HEIGHT)}
+      onLayout={({ nativeEvent }) => setHeight(nativeEvent.layout.height)}
       keyboardShouldPersistTaps="handled"
       style={styles.page}
       contentContainerStyle={[styles.content, isFilled && filled, isColumn && styles.column]}
@@ -46,8 +55,7 @@ export default function Page({ isFilled, isColumn, children, ...heading }) {
 const styles = StyleSheet.create({
   page: { flex: 1, backgroundColor: palette.page },
   content: { padding: space.lg, gap: space.md },
-  filled: { flex: 1, paddingBottom: 0 },
-  filledShort: { height: LEAST_FILLED_HEIGHT, paddingBottom: 0 },
+  filled: { paddingBottom: 0 },
   column: { width: '100%', maxWidth: sizes.column, alignSelf: 'center' },
   lead: { flexGrow: 1, flexShrink: 1 },
   heading: { justifyContent: 'flex-end' },

@@ -27,9 +27,7 @@ export default function Row({
         {lead}
         <View style={styles.body}>
           <View style={styles.words}>
-            <Text variant="titleSmall" numberOfLines={2}>
-              {title}
-            </Text>
+            <Text variant="titleSmall">{title}</Text>
             <View style={styles.captions}>{children}</View>
           </View>
           {isUnsent && <Chip {...UNSENT_LOOK} />}

@@ -2,8 +2,7 @@
 
 import { useMemo, useState } from 'react';
 import { StyleSheet, TextInput, View } from 'react-native';
-import { typeface } from '../fonts';
-import { corners, palette, sizes, space } from '../theme';
+import { corners, fieldText, palette, sizes, space } from '../theme';
 import { fold } from '../utils/search';
 import { IconButton } from './Button';
 import Icon from './Icon';
@@ -54,13 +53,11 @@ const styles = StyleSheet.create({
     backgroundColor: palette.card,
   },
   input: {
+    ...fieldText,
     flex: 1,
     minWidth: 0,
     minHeight: sizes.field - 2,
     paddingHorizontal: space.sm,
     borderRadius: corners.md,
-    fontFamily: typeface.regular,
-    fontSize: 16,
-    color: palette.text,
   },
 });

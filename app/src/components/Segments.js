@@ -52,6 +52,7 @@ const styles = StyleSheet.create({
   group: {
     flexDirection: 'row',
     flexWrap: 'wrap',
+    maxWidth: '100%',
     gap: 2,
     padding: 1,
     borderWidth: 1,

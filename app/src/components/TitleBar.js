@@ -13,13 +13,7 @@ export default function TitleBar({ title, button, isBesideSidebar }) {
     >
       <View style={styles.bar}>
         <View style={styles.side}>{button}</View>
-        <Text
-          role="heading"
-          variant="titleLarge"
-          numberOfLines={1}
-          adjustsFontSizeToFit
-          style={styles.title}
-        >
+        <Text role="heading" variant="titleLarge" style={styles.title}>
           {title}
         </Text>
         <View style={styles.side} />

@@ -10,7 +10,7 @@ import { useState } from 'react';
 import { ErrorBoundary } from 'react-error-boundary';
 import { StyleSheet, View, useWindowDimensions } from 'react-native';
 import { SafeAreaView } from 'react-native-safe-area-context';
-import { BeneathDialogs } from '../components/Dialog';
+import BeneathDialogs from '../components/BeneathDialogs';
 import { useIsAdmin, useSession } from '../context/SessionContext';
 import ScreenCrash from '../screens/start/ScreenCrash';
 import { breakpoints, palette } from '../theme';

@@ -56,7 +56,7 @@ function Account() {
       >
         <Icon name="account-circle" size={28} color={palette.onBrand} />
         <View style={styles.fill}>
-          <Text variant="labelLarge" numberOfLines={1} style={styles.name}>
+          <Text variant="labelLarge" numberOfLines={2} style={styles.name}>
             {name}
           </Text>
           <Text variant="bodySmall" style={styles.role}>

@@ -2,7 +2,7 @@
 
 import { StyleSheet } from 'react-native';
 import { Modal, Portal } from 'react-native-paper';
-import { useCoversTheScreen } from '../components/Dialog';
+import { useCoversTheScreen } from '../components/BeneathDialogs';
 
 export default function SidebarOverlay({ onClose, children }) {
   useCoversTheScreen();

@@ -4,8 +4,7 @@ import { Picker } from '@react-native-picker/picker';
 import { useState } from 'react';
 import { useController } from 'react-hook-form';
 import { Platform, StyleSheet } from 'react-native';
-import { typeface } from '../../fonts';
-import { palette, sizes, space } from '../../theme';
+import { fieldText, palette, sizes, space } from '../../theme';
 import Button from '../Button';
 import Dialog from '../Dialog';
 import FieldFrame, { FieldButton } from './FieldFrame';
@@ -71,14 +70,12 @@ export default function ChoiceField({ control, name, ...rest }) {
 
 const styles = StyleSheet.create({
   menu: {
+    ...fieldText,
     minHeight: sizes.touch,
     marginHorizontal: space.sm,
     paddingLeft: space.xs,
     borderWidth: 0,
     backgroundColor: 'transparent',
-    color: palette.text,
-    fontFamily: typeface.regular,
-    fontSize: 16,
   },
   wheel: { color: palette.text },
 });

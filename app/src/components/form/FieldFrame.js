@@ -1,31 +1,20 @@
-// The outline and label of a text field, for fields that are chosen and not typed.
+// What every field has: a label, an outline, and a line for its error or hint.
 
 import { Keyboard, StyleSheet, View } from 'react-native';
 import { Text } from 'react-native-paper';
 import { corners, palette, sizes, space, tones } from '../../theme';
 import Icon from '../Icon';
-import { useRoomForText } from '../Layout';
 import Touchable from '../Touchable';
 import FieldMessage from './FieldMessage';
 
-const LABEL_HEIGHT = 18;
-
-export default function FieldFrame({ label, error, hint, children }) {
-  // A large font raises the label, so that it never covers the value.
-  const rise = useRoomForText(LABEL_HEIGHT) - space.sm;
+export default function FieldFrame({ label, error, hint, isFocused, children }) {
   return (
     <View>
-      <View
-        style={[styles.outline, { marginTop: rise - space.xs }, error && styles.outlineInError]}
-      >
+      <Text aria-hidden variant="bodySmall" style={[styles.label, error && styles.labelInError]}>
+        {label}
+      </Text>
+      <View style={[styles.outline, isFocused && styles.focused, error && styles.inError]}>
         {children}
-        <Text
-          aria-hidden
-          variant="bodySmall"
-          style={[styles.label, { top: -rise }, error && styles.labelInError]}
-        >
-          {label}
-        </Text>
       </View>
       <FieldMessage error={error} hint={hint} />
     </View>
@@ -46,7 +35,7 @@ export function FieldButton({ label, text, icon = 'menu-down', disabled, onPress
         onPress={open}
         style={styles.button}
       >
-        <Text variant="bodyLarge" numberOfLines={2} style={[styles.text, !text && styles.blank]}>
+        <Text variant="bodyLarge" style={[styles.text, !text && styles.blank]}>
           {text || 'Choose'}
         </Text>
         <Icon name={icon} />
@@ -54,6 +43,8 @@ export function FieldButton({ label, text, icon = 'menu-down', disabled, onPress
     </FieldFrame>
   );
 }
+
+const thickOutline = (colour) => ({ borderColor: colour, boxShadow: `inset 0 0 0 1px ${colour}` });
 
 const styles = StyleSheet.create({
   outline: {
@@ -64,10 +55,15 @@ const styles = StyleSheet.create({
     borderRadius: corners.md,
     backgroundColor: palette.card,
   },
-  outlineInError: { borderWidth: 2, borderColor: tones.trouble.ink },
+  focused: thickOutline(palette.brand),
+  inError: thickOutline(tones.trouble.ink),
+  // It sits on the outline and grows upward, so that a large font never covers the value.
   label: {
-    position: 'absolute',
-    left: 11,
+    zIndex: 1,
+    alignSelf: 'flex-start',
+    marginTop: -space.xs,
+    marginBottom: -9,
+    marginHorizontal: space.md,
     paddingHorizontal: space.xs,
     borderRadius: space.xs,
     backgroundColor: palette.card,

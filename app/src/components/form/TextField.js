@@ -1,10 +1,10 @@
 // A typed field of a form. `kind` picks the keyboard.
 
+import { useState } from 'react';
 import { useController } from 'react-hook-form';
-import { Platform, StyleSheet, View } from 'react-native';
-import { TextInput } from 'react-native-paper';
-import { corners, sizes } from '../../theme';
-import FieldMessage from './FieldMessage';
+import { Platform, StyleSheet, TextInput } from 'react-native';
+import { fieldText, sizes, space } from '../../theme';
+import FieldFrame from './FieldFrame';
 
 const KEYBOARDS = {
   text: {},
@@ -20,29 +20,33 @@ const KEYBOARDS = {
 
 export default function TextField({ control, name, label, kind = 'text', hint, ...rest }) {
   const { field, fieldState } = useController({ control, name });
-  const { ref, value, onChange, onBlur } = field;
+  const { ref, value, onChange } = field;
+  const [isFocused, setIsFocused] = useState(false);
   return (
-    <View>
+    <FieldFrame label={label} error={fieldState.error} hint={hint} isFocused={isFocused}>
       <TextInput
         ref={ref}
-        mode="outlined"
-        label={label}
         aria-label={label}
         value={String(value ?? '')}
         onChangeText={onChange}
-        onBlur={onBlur}
-        error={fieldState.invalid}
-        outlineStyle={styles.outline}
+        onFocus={() => setIsFocused(true)}
+        onBlur={() => setIsFocused(false)}
         style={styles.input}
         {...KEYBOARDS[kind]}
         {...rest}
       />
-      <FieldMessage error={fieldState.error} hint={hint} />
-    </View>
+    </FieldFrame>
   );
 }
 
 const styles = StyleSheet.create({
-  input: { height: sizes.field },
-  outline: { borderRadius: corners.md },
+  input: {
+    ...fieldText,
+    minHeight: sizes.field - 2,
+    paddingHorizontal: 15,
+    paddingVertical: space.sm,
+    // The frame shows the focus.
+    outlineStyle: 'solid',
+    outlineWidth: 0,
+  },
 });

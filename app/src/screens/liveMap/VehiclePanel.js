@@ -19,6 +19,7 @@ import { tripsOn } from '../../services/trips';
 import { VEHICLE_STATUS_LOOKS } from '../../utils/looks';
 import { batteryOf, nameOf } from '../../utils/recordLooks';
 import TripRow from '../trips/TripRow';
+import { useOpenTrip } from '../trips/useOpenTrip';
 import { usePositionInWords } from './positions';
 
 const LOW_BATTERY_PCT = 20;
@@ -31,6 +32,7 @@ function DriverFact({ trip }) {
 }
 
 function NextTrips({ vehicleId }) {
+  const openTrip = useOpenTrip();
   const now = useNow();
   const today = useToday();
   const days = [useRecords(tripsOn(today)), useRecords(tripsOn(addDays(today, 1)))];
@@ -43,7 +45,7 @@ function NextTrips({ vehicleId }) {
       <>
         <Band title="Next trips" detail={`${trips.length || 'None'} today or tomorrow`} />
         {trips.map((trip) => (
-          <TripRow key={trip.id} trip={trip} />
+          <TripRow key={trip.id} trip={trip} onPress={openTrip} />
         ))}
       </>
     );
@@ -53,6 +55,7 @@ function NextTrips({ vehicleId }) {
 
 export default function VehiclePanel({ vehicle, isLive, onClose }) {
   const { navigate } = useNavigation();
+  const openTrip = useOpenTrip();
   const { id, plate, model, status, batteryPct } = vehicle;
   const position = usePositionInWords(id, isLive);
   const runningTrips = useRecords(RUNNING_TRIPS).data ?? [];
@@ -67,7 +70,7 @@ export default function VehiclePanel({ vehicle, isLive, onClose }) {
   const trips = (
     <>
       <Band title="Current trip" detail={current ? null : 'None'} />
-      {current && <TripRow trip={current} />}
+      {current && <TripRow trip={current} onPress={openTrip} />}
       <NextTrips vehicleId={id} />
     </>
   );

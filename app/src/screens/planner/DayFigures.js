@@ -5,19 +5,22 @@ import { useMemo } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Text } from 'react-native-paper';
 import Caption from '../../components/Caption';
-import { useIsNarrow } from '../../components/Layout';
+import { useIsNarrow, useRoomForText } from '../../components/Layout';
 import { cardSurface, palette, space } from '../../theme';
 import { formatNumber, formatPercent } from '../../utils/format';
 
+const LEAST_FIGURE_WIDTH = 104;
+
 function Figure({ label, before, after }) {
   const variant = useIsNarrow() ? 'titleSmall' : 'titleLarge';
+  const flexBasis = useRoomForText(LEAST_FIGURE_WIDTH);
   const isChanged = after !== before;
   return (
     <View
       accessible
       role="summary"
       aria-label={isChanged ? `${label}: ${before} before, ${after} after` : `${label}: ${after}`}
-      style={styles.figure}
+      style={[styles.figure, { flexBasis }]}
     >
       <Text variant={variant} style={styles.after}>
         {isChanged && <Text variant="bodyMedium" style={styles.before}>{`${before} → `}</Text>}
@@ -55,7 +58,7 @@ const styles = StyleSheet.create({
     rowGap: space.xs,
     padding: space.sm,
   },
-  figure: { flexGrow: 1, flexBasis: 104, alignItems: 'center' },
+  figure: { flexGrow: 1, maxWidth: '50%', alignItems: 'center' },
   before: { color: palette.secondary },
   after: { color: palette.brand },
 });

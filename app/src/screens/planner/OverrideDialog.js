@@ -1,6 +1,5 @@
 // One trip of the timeline, with the ways to overrule the planner on it.
 
-import { useNavigation } from '@react-navigation/native';
 import { RIDE_TYPE_NAMES, occupiedPeriod } from '@voltpool/domain';
 import Button from '../../components/Button';
 import Caption from '../../components/Caption';
@@ -15,18 +14,18 @@ import { formatCount, formatKm } from '../../utils/format';
 import { STATUS_LOOKS } from '../../utils/looks';
 import { crewOf, wayOf } from '../../utils/recordLooks';
 import { AssignButton, UnassignButton } from '../trips/TripActions';
-import { openTrip } from '../trips/TripRow';
+import { useOpenTrip } from '../trips/useOpenTrip';
 
 // `planned` is the trip as the plan on show would leave it, if that differs.
 export default function OverrideDialog({ trip, planned, reason, onClose }) {
-  const navigation = useNavigation();
+  const openTrip = useOpenTrip();
   const people = usePeopleById();
   const { period } = useFormats();
   const load = formatCount(trip.carried, trip.type === 'courier' ? 'parcel' : 'rider');
 
   function showDetails() {
     onClose();
-    openTrip(navigation, trip);
+    openTrip(trip);
   }
 
   return (

@@ -1,11 +1,12 @@
 // The day as a timeline, with the way to plan it and to override any trip.
 
 import { useNavigation } from '@react-navigation/native';
-import { hasCrew, sortBy } from '@voltpool/domain';
+import { byId, hasCrew, sortBy } from '@voltpool/domain';
 import { useState } from 'react';
 import Button, { ServerButton } from '../../components/Button';
 import DayStepper from '../../components/DayStepper';
 import EmptyState from '../../components/EmptyState';
+import { useIsNarrow } from '../../components/Layout';
 import Loaded from '../../components/Loaded';
 import Page from '../../components/Page';
 import Strip, { NeedsServer } from '../../components/Strip';
@@ -20,6 +21,10 @@ import Timeline from './timeline/Timeline';
 import UnassignedTrips from './UnassignedTrips';
 import { useBoard } from './useBoard';
 import { useProposal } from './useProposal';
+import WhichTripDialog from './WhichTripDialog';
+
+// There, the buttons and figures stack up above the timeline.
+const LEAST_HEIGHT_ON_A_PHONE = 690;
 
 function PlanActions({ proposal, canPlan }) {
   if (proposal.preview) {
@@ -67,13 +72,32 @@ function NoTrips() {
   );
 }
 
+function TappedTrips({ ids, board, proposal: { preview, reasonFor }, onChange }) {
+  const stored = byId(board.trips);
+  const trips = ids.flatMap((id) => stored.get(id) ?? []);
+  const close = () => onChange([]);
+  if (trips.length === 0) return null;
+  if (trips.length > 1) {
+    return <WhichTripDialog trips={trips} onChoose={({ id }) => onChange([id])} onClose={close} />;
+  }
+
+  const [trip] = trips;
+  const planned = preview?.changedIds.has(trip.id) ? byId(preview.board.trips).get(trip.id) : null;
+  return (
+    <OverrideDialog
+      trip={trip}
+      planned={planned}
+      reason={reasonFor(planned ?? trip)}
+      onClose={close}
+    />
+  );
+}
+
 function Day({ board, proposal }) {
-  const [openTripId, setOpenTripId] = useState(null);
+  const [tappedIds, setTappedIds] = useState([]);
   const { preview, reasonFor } = proposal;
   const shown = preview?.board ?? board;
   const unassigned = shown.trips.filter((trip) => !hasCrew(trip));
-  const isOpen = ({ id }) => id === openTripId;
-  const openTrip = board.trips.find(isOpen);
 
   if (board.vehicles.size === 0) return <NoVehicles />;
   if (board.trips.length === 0) return <NoTrips />;
@@ -84,17 +108,10 @@ function Day({ board, proposal }) {
       <UnassignedTrips
         trips={sortBy(unassigned, (trip) => trip.startAt)}
         reasonFor={reasonFor}
-        onOpen={setOpenTripId}
+        onOpen={(id) => setTappedIds([id])}
       />
-      <Timeline board={shown} changedIds={preview?.changedIds} onOpen={setOpenTripId} />
-      {openTrip && (
-        <OverrideDialog
-          trip={openTrip}
-          planned={preview?.changedIds.has(openTripId) ? shown.trips.find(isOpen) : null}
-          reason={reasonFor(shown.trips.find(isOpen))}
-          onClose={() => setOpenTripId(null)}
-        />
-      )}
+      <Timeline board={shown} changedIds={preview?.changedIds} onOpen={setTappedIds} />
+      <TappedTrips ids={tappedIds} board={board} proposal={proposal} onChange={setTappedIds} />
     </>
   );
 }
@@ -103,11 +120,13 @@ export default function PlannerScreen() {
   const { day, today, setDay } = useViewedDay();
   const { board, queries } = useBoard(day);
   const proposal = useProposal(board);
+  const isNarrow = useIsNarrow();
   const canPlan = day >= today && board.trips.length > 0;
 
   return (
     <Page
       isFilled
+      least={isNarrow ? LEAST_HEIGHT_ON_A_PHONE : undefined}
       lead={<DayStepper day={day} today={today} onChange={setDay} />}
       actions={<PlanActions proposal={proposal} canPlan={canPlan} />}
     >

@@ -1,6 +1,5 @@
-// A trip in a list. It opens its first booking.
+// A trip in a list.
 
-import { useNavigation } from '@react-navigation/native';
 import { occupiedPeriod } from '@voltpool/domain';
 import Caption from '../../components/Caption';
 import Chip from '../../components/Chip';
@@ -11,14 +10,7 @@ import { formatKm } from '../../utils/format';
 import { RIDE_TYPE_LOOKS, STATUS_LOOKS } from '../../utils/looks';
 import { wayOf } from '../../utils/recordLooks';
 
-// A run that nobody has booked opens its route.
-export function openTrip(navigation, { liveBookingIds: [id], run }) {
-  if (id) navigation.push('Booking', { id });
-  else navigation.push('Route', { id: run.routeId });
-}
-
-export default function TripRow({ trip, action }) {
-  const navigation = useNavigation();
+export default function TripRow({ trip, action, onPress }) {
   const { period, money } = useFormats();
   const look = RIDE_TYPE_LOOKS[trip.type];
   return (
@@ -27,7 +19,7 @@ export default function TripRow({ trip, action }) {
       title={`${look.label} · ${wayOf(trip)}`}
       chips={<Chip {...STATUS_LOOKS[trip.status]} />}
       action={action}
-      onPress={() => openTrip(navigation, trip)}
+      onPress={() => onPress(trip)}
     >
       <Caption icon="clock-outline">{period(occupiedPeriod(trip))}</Caption>
       <Caption icon="map-marker-distance">{formatKm(trip.distanceKm)}</Caption>

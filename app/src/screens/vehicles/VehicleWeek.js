@@ -4,17 +4,20 @@ import { busyMinutesByVehicle, sumBy, utilisationPct } from '@voltpool/domain';
 import { StyleSheet, View } from 'react-native';
 import { Text } from 'react-native-paper';
 import Fact from '../../components/Fact';
-import { Columns } from '../../components/Layout';
+import { Columns, useRoomForText } from '../../components/Layout';
 import { useFormats, useOrganisation } from '../../hooks/useOrganisation';
 import { corners, palette, space } from '../../theme';
 import { formatDay, formatKm, formatPercent } from '../../utils/format';
 
+const LEAST_DAY_WIDTH = 32;
+
 function DayBar({ day, percent }) {
+  const flexBasis = useRoomForText(LEAST_DAY_WIDTH);
   return (
     <View
       accessible
       aria-label={`${formatDay(day)}: ${formatPercent(percent)} in use`}
-      style={styles.day}
+      style={[styles.day, { flexBasis }]}
     >
       <Text variant="labelMedium">{formatPercent(percent)}</Text>
       <View style={styles.track}>
@@ -33,11 +36,11 @@ export default function VehicleWeek({ vehicleId, days, trips }) {
   const completed = trips.filter(({ status, day }) => status === 'completed' && days.includes(day));
   return (
     <>
-      <View style={styles.week}>
+      <Columns gap={space.sm}>
         {days.map((day) => (
           <DayBar key={day} day={day} percent={percentOn(day)} />
         ))}
-      </View>
+      </Columns>
       <Columns>
         <Fact label="Trips completed">{completed.length}</Fact>
         <Fact label="Distance">{formatKm(sumBy(completed, (trip) => trip.distanceKm))}</Fact>
@@ -48,8 +51,7 @@ export default function VehicleWeek({ vehicleId, days, trips }) {
 }
 
 const styles = StyleSheet.create({
-  week: { flexDirection: 'row', gap: space.sm },
-  day: { flex: 1, alignItems: 'center', gap: space.xs },
+  day: { flexGrow: 1, alignItems: 'center', gap: space.xs },
   track: {
     width: '100%',
     maxWidth: 56,

@@ -3,6 +3,7 @@
 import { StyleSheet } from 'react-native';
 import { Text } from 'react-native-paper';
 import Button from '../../../components/Button';
+import { useRoomForText } from '../../../components/Layout';
 import { useFormats } from '../../../hooks/useOrganisation';
 import { palette, space } from '../../../theme';
 import Lane from './Lane';
@@ -11,7 +12,7 @@ const ROOM_FOR_A_TIME = 48;
 
 export default function HourAxis({ scale, isWholeDay, onZoom, ...lane }) {
   const { time } = useFormats();
-  const step = Math.ceil((ROOM_FOR_A_TIME * scale.hours.length) / scale.width);
+  const step = Math.ceil((useRoomForText(ROOM_FOR_A_TIME) * scale.hours.length) / scale.width);
   const named = scale.hours.filter(
     (_, index) => index % step === 0 && index + step <= scale.hours.length,
   );
@@ -20,7 +21,7 @@ export default function HourAxis({ scale, isWholeDay, onZoom, ...lane }) {
     : { icon: 'magnify-minus-outline', label: 'Whole day' };
 
   return (
-    <Lane label={<Button compact look="quiet" onPress={onZoom} {...zoom} />} {...lane}>
+    <Lane label={<Button look="quiet" onPress={onZoom} {...zoom} />} {...lane}>
       {named.map((hour) => (
         <Text
           key={hour}

@@ -4,10 +4,12 @@ import { HOUR, batteriesAtDayEnd, dayOf, groupBy, sortBy } from '@voltpool/domai
 import { useMemo, useRef, useState } from 'react';
 import { Animated, StyleSheet, View, useWindowDimensions } from 'react-native';
 import RecordList from '../../../components/RecordList';
-import { breakpoints, cardSurface, space } from '../../../theme';
+import { useWidth } from '../../../hooks/useWidth';
+import { breakpoints, cardSurface, palette, space } from '../../../theme';
 import HourAxis from './HourAxis';
+import { useLabelWidth } from './Lane';
 import Legend from './Legend';
-import { CLOSE_UP_HOUR_WIDTH, LABEL_WIDTH, hoursShown, scaleOf } from './scale';
+import { CLOSE_UP_HOUR_WIDTH, hoursShown, scaleOf } from './scale';
 import VehicleLane from './VehicleLane';
 
 // Vehicles with trips come first. The battery of a day that is over is not known.
@@ -29,12 +31,17 @@ function lanesOf(board, today) {
 export default function Timeline({ board, changedIds, onOpen }) {
   const scroller = useRef(null);
   const [scrollX] = useState(() => new Animated.Value(0));
-  const [roomWidth, setRoomWidth] = useState(0);
-  const [isWholeDay, setIsWholeDay] = useState(useWindowDimensions().width >= breakpoints.sidebar);
+  const window = useWindowDimensions();
+  const [width, onLayout] = useWidth(window.width);
+  const labelWidth = useLabelWidth();
+  const [isWholeDay, setIsWholeDay] = useState(window.width >= breakpoints.sidebar);
   const today = dayOf(board.now, board.timeZone);
   const lanes = useMemo(() => lanesOf(board, today), [board, today]);
   const hours = useMemo(() => hoursShown(board), [board]);
-  const scale = scaleOf(hours, isWholeDay ? roomWidth / hours.length : CLOSE_UP_HOUR_WIDTH);
+  const scale = scaleOf(
+    hours,
+    isWholeDay ? Math.max(0, width - labelWidth) / hours.length : CLOSE_UP_HOUR_WIDTH,
+  );
 
   function scrollToNow() {
     if (board.day !== today) return;
@@ -51,9 +58,12 @@ export default function Timeline({ board, changedIds, onOpen }) {
         onScroll={Animated.event([{ nativeEvent: { contentOffset: { x: scrollX } } }], {
           useNativeDriver: true,
         })}
-        onLayout={({ nativeEvent }) => setRoomWidth(nativeEvent.layout.width - LABEL_WIDTH)}
+        onLayout={onLayout}
       >
-        <View style={{ width: LABEL_WIDTH + scale.width }}>
+        <View style={{ width: labelWidth + scale.width }}>
+          {hours.slice(1).map((hour) => (
+            <View key={hour} style={[styles.hourLine, { left: labelWidth + scale.xOf(hour) }]} />
+          ))}
           <HourAxis
             scale={scale}
             scrollX={scrollX}
@@ -83,4 +93,11 @@ export default function Timeline({ board, changedIds, onOpen }) {
 
 const styles = StyleSheet.create({
   card: { ...cardSurface, flex: 1, marginBottom: space.lg, overflow: 'hidden' },
+  hourLine: {
+    position: 'absolute',
+    top: 0,
+    bottom: 0,
+    width: 1,
+    backgroundColor: palette.hairline,
+  },
 });

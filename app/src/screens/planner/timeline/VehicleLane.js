@@ -1,17 +1,17 @@
 // One vehicle's day: its plate and battery, then its trips and its time away.
 
 import { useNavigation } from '@react-navigation/native';
-import { isInService, occupiedPeriod } from '@voltpool/domain';
+import { isInService } from '@voltpool/domain';
 import { StyleSheet, View } from 'react-native';
 import { Text } from 'react-native-paper';
 import Caption from '../../../components/Caption';
 import Touchable from '../../../components/Touchable';
 import { useFormats } from '../../../hooks/useOrganisation';
-import { palette, space, tones } from '../../../theme';
+import { space, tones } from '../../../theme';
 import { formatPercent } from '../../../utils/format';
 import { VEHICLE_STATUS_LOOKS } from '../../../utils/looks';
 import Lane from './Lane';
-import TripBar from './TripBar';
+import LaneTrips from './LaneTrips';
 
 function noteOn({ vehicle, battery }) {
   if (!battery) return { label: vehicle.model };
@@ -28,9 +28,7 @@ function VehicleLabel({ lane }) {
   const { label, ...look } = noteOn(lane);
   return (
     <Touchable onPress={() => push('Vehicle', { id: lane.id })} style={styles.label}>
-      <Text variant="titleSmall" numberOfLines={1}>
-        {lane.vehicle.plate}
-      </Text>
+      <Text variant="titleSmall">{lane.vehicle.plate}</Text>
       <Caption {...look}>{label}</Caption>
     </Touchable>
   );
@@ -50,9 +48,6 @@ export default function VehicleLane({ lane, board, scale, scrollX, changedIds, o
   const nowX = scale.xOf(board.now);
   return (
     <Lane label={<VehicleLabel lane={lane} />} scrollX={scrollX}>
-      {scale.hours.slice(1).map((hour) => (
-        <View key={hour} style={[styles.hourLine, { left: scale.xOf(hour) }]} />
-      ))}
       {lane.vehicle.absences?.map((absence) => (
         <Absence
           key={`${absence.startAt}-${absence.endAt}`}
@@ -61,16 +56,13 @@ export default function VehicleLane({ lane, board, scale, scrollX, changedIds, o
         />
       ))}
       {nowX > 0 && nowX < scale.width && <View style={[styles.nowLine, { left: nowX }]} />}
-      {lane.trips.map((trip) => (
-        <TripBar
-          key={trip.id}
-          trip={trip}
-          people={board.people}
-          place={scale.placeOf(occupiedPeriod(trip))}
-          isChanged={changedIds?.has(trip.id)}
-          onPress={() => onOpen(trip.id)}
-        />
-      ))}
+      <LaneTrips
+        trips={lane.trips}
+        people={board.people}
+        scale={scale}
+        changedIds={changedIds}
+        onOpen={onOpen}
+      />
     </Lane>
   );
 }
@@ -78,8 +70,7 @@ export default function VehicleLane({ lane, board, scale, scrollX, changedIds, o
 const fullHeight = { position: 'absolute', top: 0, bottom: 0 };
 
 const styles = StyleSheet.create({
-  label: { minHeight: 56, justifyContent: 'center', paddingLeft: space.md },
-  hourLine: { ...fullHeight, width: 1, backgroundColor: palette.hairline },
+  label: { minHeight: 56, justifyContent: 'center', paddingLeft: space.md, paddingRight: space.xs },
   nowLine: { ...fullHeight, width: 2, backgroundColor: tones.trouble.ink },
   absence: {
     ...fullHeight,

@@ -2,10 +2,8 @@
 
 import { HOUR, instantAt, occupiedPeriod, periodOfDay } from '@voltpool/domain';
 
-export const LABEL_WIDTH = 132;
-
 // At this width a trip of a quarter of an hour is as wide as a thumb.
-export const CLOSE_UP_HOUR_WIDTH = 176;
+export const CLOSE_UP_HOUR_WIDTH = 196;
 
 // The whole hours that hold the operating day and every trip, as far as midnight on either side.
 export function hoursShown({ day, timeZone, trips }) {

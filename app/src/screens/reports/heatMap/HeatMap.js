@@ -7,13 +7,13 @@ import DayStepper from '../../../components/DayStepper';
 import { Column } from '../../../components/Layout';
 import RecordList from '../../../components/RecordList';
 import SearchField, { useSearch } from '../../../components/SearchField';
+import { useWidth } from '../../../hooks/useWidth';
 import { space } from '../../../theme';
 import { formatDay } from '../../../utils/format';
 import { sortByText } from '../../../utils/search';
 import NoVehicles from '../../vehicles/NoVehicles';
 import { SlotLabels } from '../parts/Slots';
 import SortHeading, { useOrder } from '../parts/SortHeading';
-import { useWidth } from '../parts/useWidth';
 import HeatRow, { HeatFrame } from './HeatRow';
 import Legend from './Legend';
 

@@ -2,17 +2,25 @@
 
 import { StyleSheet, View } from 'react-native';
 import { Text } from 'react-native-paper';
-import { useIsNarrow } from '../../../components/Layout';
+import { useIsNarrow, useRoomForText } from '../../../components/Layout';
 import { palette, sizes, space } from '../../../theme';
 import { formatPercent } from '../../../utils/format';
 import { SlotPicker } from '../parts/Slots';
 import HeatStrip from './HeatStrip';
 
 const OUTLINE = 2;
+const NAME_WIDTH = 112;
+const FIGURE_WIDTH = 76;
 
 // The headings share this frame. On a phone, the days take a line of their own.
 export function HeatFrame({ name, days, chosen, average, onDaysLayout }) {
   const isNarrow = useIsNarrow();
+  const nameStyle = [
+    styles.name,
+    { width: useRoomForText(NAME_WIDTH) },
+    isNarrow && styles.growing,
+  ];
+  const figureStyle = [styles.figure, { width: useRoomForText(FIGURE_WIDTH) }];
   const daysPart = (
     <View testID="heat-days" style={!isNarrow && styles.fill} onLayout={onDaysLayout}>
       {days}
@@ -21,10 +29,10 @@ export function HeatFrame({ name, days, chosen, average, onDaysLayout }) {
   return (
     <View style={isNarrow && styles.apart}>
       <View style={styles.line}>
-        <View style={isNarrow ? styles.fill : styles.name}>{name}</View>
+        <View style={nameStyle}>{name}</View>
         {!isNarrow && daysPart}
-        <View style={styles.figure}>{chosen}</View>
-        <View style={styles.figure}>{average}</View>
+        <View style={figureStyle}>{chosen}</View>
+        <View style={figureStyle}>{average}</View>
       </View>
       {isNarrow && daysPart}
     </View>
@@ -40,7 +48,7 @@ export default function HeatRow({ line, width, dayIndex, dayName, onPickDay }) {
 
   // The picker's label says all of it, so a screen reader stops once on each line.
   const words = (text, variant) => (
-    <Text aria-hidden variant={variant} numberOfLines={2}>
+    <Text aria-hidden variant={variant}>
       {text}
     </Text>
   );
@@ -65,11 +73,12 @@ export default function HeatRow({ line, width, dayIndex, dayName, onPickDay }) {
 }
 
 const styles = StyleSheet.create({
-  line: { flexDirection: 'row', alignItems: 'center' },
+  line: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center' },
   apart: { paddingBottom: space.sm },
+  growing: { flexGrow: 1 },
   fill: { flex: 1 },
-  name: { width: 112, paddingRight: space.sm },
-  figure: { width: 76, alignItems: 'flex-end' },
+  name: { paddingRight: space.sm },
+  figure: { alignItems: 'flex-end' },
   chosenDay: {
     position: 'absolute',
     top: 0,

@@ -1,11 +1,13 @@
 // What the chart and the heat map share: a width cut into equal slots, one for each day or month.
 
 import { useRef } from 'react';
-import { Pressable, StyleSheet, View, useWindowDimensions } from 'react-native';
+import { Pressable, StyleSheet, View } from 'react-native';
 import { Text } from 'react-native-paper';
+import { useRoomForText } from '../../../components/Layout';
 import { palette } from '../../../theme';
 
 const LABEL_WIDTH = 60;
+const LABEL_HEIGHT = 18;
 
 // A slot can be far narrower than a finger, so the whole drawing is one target.
 export function SlotPicker({ count, width, onPick, children, ...rest }) {
@@ -29,14 +31,14 @@ export function SlotPicker({ count, width, onPick, children, ...rest }) {
 
 // Labels as many slots as there is room for, evenly spaced.
 export function SlotLabels({ count, width, labelAt }) {
-  const { fontScale } = useWindowDimensions();
-  const labelWidth = LABEL_WIDTH * fontScale;
+  const labelWidth = useRoomForText(LABEL_WIDTH);
+  const height = useRoomForText(LABEL_HEIGHT);
   const slotWidth = width / count;
   const every = Math.ceil(labelWidth / slotWidth);
   const indexes = Array.from({ length: Math.ceil(count / every) }, (_, nth) => nth * every);
   const leftOf = (index) => (index + 0.5) * slotWidth - labelWidth / 2;
   return (
-    <View aria-hidden style={{ height: 18 * fontScale }}>
+    <View aria-hidden style={{ height }}>
       {indexes.map((index) => (
         <Text
           key={index}

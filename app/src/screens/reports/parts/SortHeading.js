@@ -6,7 +6,7 @@ import { StyleSheet } from 'react-native';
 import { Text } from 'react-native-paper';
 import Icon from '../../../components/Icon';
 import Touchable from '../../../components/Touchable';
-import { palette } from '../../../theme';
+import { palette, sizes } from '../../../theme';
 
 // With no `field`, the rows keep the order that they came in. Figures go from the highest down.
 export function useOrder(rows, firstField) {
@@ -40,7 +40,7 @@ export default function SortHeading({ label, field, order, style }) {
 }
 
 const styles = StyleSheet.create({
-  heading: { flexDirection: 'row', alignItems: 'center', gap: 2 },
+  heading: { flexDirection: 'row', alignItems: 'center', gap: 2, minWidth: sizes.touch },
   overFigures: { flexDirection: 'row-reverse' },
   label: { flexShrink: 1, textTransform: 'uppercase' },
 });

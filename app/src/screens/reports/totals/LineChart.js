@@ -3,10 +3,10 @@
 import { StyleSheet, View } from 'react-native';
 import { Text } from 'react-native-paper';
 import Svg, { Circle, Defs, Line, LinearGradient, Path, Stop } from 'react-native-svg';
+import { useWidth } from '../../../hooks/useWidth';
 import { palette, space } from '../../../theme';
 import { formatNumber } from '../../../utils/format';
 import { SlotLabels, SlotPicker } from '../parts/Slots';
-import { useWidth } from '../parts/useWidth';
 
 const HEIGHT = 200;
 // Half a line of text, so that each gridline meets the middle of its figure.

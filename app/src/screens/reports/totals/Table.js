@@ -3,30 +3,32 @@
 
 import { StyleSheet, View, useWindowDimensions } from 'react-native';
 import EmptyState from '../../../components/EmptyState';
+import { useRoomForText } from '../../../components/Layout';
 import SearchField, { useSearch } from '../../../components/SearchField';
+import { useWidth } from '../../../hooks/useWidth';
 import Pager, { usePage } from '../parts/Pager';
 import SortHeading, { useOrder } from '../parts/SortHeading';
-import { useWidth } from '../parts/useWidth';
 import TableRow, { RowFrame } from './TableRow';
 
 const ROWS_A_PAGE = 12;
 const FIGURE_WIDTH = 112;
+const LETTER_WIDTH = 7.5;
 const LEAST_NAME_WIDTH = 220;
 
 const nameOf = (row) => row.name;
 
 // Without room beside the name, figures go beneath it. They share the line by the length of their
-// totals, which are each column's longest.
+// totals, which are each column's longest, and run on to a second line if they must.
 function useColumns(measures, total) {
-  const window = useWindowDimensions();
-  const [width, onLayout] = useWidth();
-  const figureWidth = FIGURE_WIDTH * window.fontScale;
-  const isStacked = (width || window.width) < LEAST_NAME_WIDTH + measures.length * figureWidth;
-  const shareOf = ({ field, heading, figure }) =>
-    Math.max(heading.length, figure(total[field]).length) + 2;
+  const [width, onLayout] = useWidth(useWindowDimensions().width);
+  const figureWidth = useRoomForText(FIGURE_WIDTH);
+  const letterWidth = useRoomForText(LETTER_WIDTH);
+  const isStacked = width < LEAST_NAME_WIDTH + measures.length * figureWidth;
+  const widthOf = ({ field, heading, figure }) =>
+    letterWidth * (Math.max(heading.length, figure(total[field]).length) + 2);
   const columns = measures.map((measure) => ({
     ...measure,
-    style: isStacked ? { flex: shareOf(measure) } : { width: figureWidth },
+    style: isStacked ? { flexGrow: 1, flexBasis: widthOf(measure) } : { width: figureWidth },
   }));
   return { columns, isStacked, onLayout };
 }

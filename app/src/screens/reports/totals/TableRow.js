@@ -12,7 +12,7 @@ export function RowFrame({ name, isStacked, style, children }) {
   return (
     <View style={[styles.row, !isStacked && styles.across, style]}>
       <View style={[styles.across, styles.name, !isStacked && styles.fill]}>{name}</View>
-      <View style={styles.across}>{children}</View>
+      <View style={[styles.across, isStacked && styles.wrapping]}>{children}</View>
     </View>
   );
 }
@@ -65,6 +65,7 @@ const styles = StyleSheet.create({
     borderColor: palette.hairline,
   },
   across: { flexDirection: 'row', alignItems: 'center' },
+  wrapping: { flexWrap: 'wrap' },
   fill: { flex: 1 },
   shrinking: { flexShrink: 1, minWidth: 0 },
   padded: { paddingVertical: space.sm },

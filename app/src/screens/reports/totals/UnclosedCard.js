@@ -14,6 +14,7 @@ import { formatCount } from '../../../utils/format';
 import { describeBulk } from '../../../utils/outcomes';
 import CompleteDialog from '../../trips/CompleteDialog';
 import TripRow from '../../trips/TripRow';
+import { useOpenTrip } from '../../trips/useOpenTrip';
 import Pager, { usePage } from '../parts/Pager';
 
 const TRIPS_A_PAGE = 3;
@@ -41,6 +42,7 @@ function CompleteManyDialog({ trips, onClose }) {
 
 export default function UnclosedCard({ unclosed, onRefresh }) {
   const { count, cost, trips } = unclosed;
+  const openTrip = useOpenTrip();
   const now = useNow();
   const { money } = useFormats();
   const page = usePage(trips, TRIPS_A_PAGE);
@@ -74,7 +76,12 @@ export default function UnclosedCard({ unclosed, onRefresh }) {
       </Caption>
       <Stack gap={0}>
         {page.rows.map((trip) => (
-          <TripRow key={trip.id} trip={trip} action={canComplete(trip, now) && completeOne(trip)} />
+          <TripRow
+            key={trip.id}
+            trip={trip}
+            action={canComplete(trip, now) && completeOne(trip)}
+            onPress={openTrip}
+          />
         ))}
         <Pager page={page} noun="unclosed trips" />
       </Stack>
