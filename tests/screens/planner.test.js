@@ -1,5 +1,5 @@
 import { screen } from '@testing-library/react-native';
-import { aDesk, at } from '../support/desk.js';
+import { aDesk, at, kmNorth } from '../support/desk.js';
 import { open, sees, tap } from '../support/steps.js';
 import { goOffline, openApp } from '../support/tablet.js';
 
@@ -94,15 +94,15 @@ describe('tapping a trip', () => {
   });
 
   it('asks which is meant where two are too close for a thumb', async () => {
-    await desk.assign(booking, { vehicleId: vehicle.id });
-    await desk.assign(await desk.book('solo', { pickupAt: at('10:30') }), {
-      vehicleId: vehicle.id,
-    });
+    for (const time of ['12:00', '12:15']) {
+      const shortRide = await desk.book('solo', { origin: kmNorth(1), pickupAt: at(time) });
+      await desk.assign(shortRide, { vehicleId: vehicle.id });
+    }
     await openPlanner();
-    await tap('2 trips from 10:00, EV-101');
-    await tap(/10:30 – 11:00/);
+    await tap('2 trips from 12:00, EV-101');
+    await tap(/12:15 – 12:27/);
     await sees('Taken by');
-    await sees('Mon 1 Mar 10:30 – 11:00');
+    await sees('Mon 1 Mar 12:15 – 12:27');
   });
 
   it('offers a vehicle that is already in use first', async () => {
