@@ -4,17 +4,21 @@ import { FlatList, StyleSheet, View } from 'react-native';
 import { Text } from 'react-native-paper';
 import Caption from '../../components/Caption';
 import IconDisc from '../../components/IconDisc';
+import { useRoomForText } from '../../components/Layout';
 import Touchable from '../../components/Touchable';
 import { useFormats } from '../../hooks/useOrganisation';
 import { cardSurface, corners, space, tones } from '../../theme';
 import { RIDE_TYPE_LOOKS } from '../../utils/looks';
 import { wayOf } from '../../utils/recordLooks';
 
+const WIDEST_CARD = 320;
+
 function TripCard({ trip, reason, onPress }) {
   const { time } = useFormats();
+  const maxWidth = useRoomForText(WIDEST_CARD);
   const look = RIDE_TYPE_LOOKS[trip.type];
   return (
-    <Touchable onPress={onPress} style={styles.card}>
+    <Touchable onPress={onPress} style={[styles.card, { maxWidth }]}>
       <IconDisc {...look} size={32} />
       <View style={styles.words}>
         <Text variant="titleSmall">{`${time(trip.startAt)} ${look.label}`}</Text>
@@ -70,7 +74,6 @@ const styles = StyleSheet.create({
     flexDirection: 'row',
     alignItems: 'center',
     gap: space.sm,
-    maxWidth: 320,
     marginRight: space.sm,
     paddingHorizontal: space.md,
     paddingVertical: space.sm,
