@@ -8,14 +8,15 @@ const UNTRANSPILED_PACKAGES = [
   '@shopify/flash-list',
   '@maplibre',
   '@mapbox',
+  '@firebase/firestore',
 ];
 
 const SUPPORT = '<rootDir>/tests/support';
 
-const ON_THE_EMULATORS = {
-  testEnvironment: `${SUPPORT}/jest/environment.cjs`,
+const onTheEmulators = (environment) => ({
+  testEnvironment: `${SUPPORT}/jest/${environment}`,
   setupFilesAfterEnv: [`${SUPPORT}/jest/eachTest.js`],
-};
+});
 
 const nodeProject = (displayName, testMatch) => ({
   displayName,
@@ -28,7 +29,7 @@ const nodeProject = (displayName, testMatch) => ({
 const screensProject = (platform) => ({
   displayName: platform,
   preset: `jest-expo/${platform}`,
-  ...ON_THE_EMULATORS,
+  ...onTheEmulators('tabletEnvironment.cjs'),
   resolver: `${SUPPORT}/jest/resolver.cjs`,
   setupFiles: [`${SUPPORT}/jest/nativeStubs.js`, `${SUPPORT}/nativeMapStubs.js`],
   testMatch: ['<rootDir>/tests/{screens,acceptance}/**/*.test.js'],
@@ -41,7 +42,7 @@ export default {
     nodeProject('unit', ['<rootDir>/{domain,tests/unit}/**/*.test.js']),
     {
       ...nodeProject('server', ['<rootDir>/tests/{functions,rules}/**/*.test.js']),
-      ...ON_THE_EMULATORS,
+      ...onTheEmulators('environment.cjs'),
     },
     screensProject('ios'),
     screensProject('android'),

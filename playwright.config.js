@@ -9,8 +9,6 @@ const APP_URL = `http://localhost:${PORTS.app}`;
 export default defineConfig({
   testDir: 'tests/browser',
   workers: 1,
-  // As in the screen tests, a listener on the emulator can go silent.
-  retries: 1,
   timeout: 300_000,
   expect: { timeout: 45_000 },
   reporter: 'list',

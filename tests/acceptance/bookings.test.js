@@ -1,4 +1,4 @@
-import { act, waitFor } from '@testing-library/react-native';
+import { waitFor } from '@testing-library/react-native';
 import { createFakePushService } from '../../dev/standIns/fakePushService.js';
 import { aDesk, at, tick } from '../support/desk.js';
 import { choose, fill, open, pick, sees, tap } from '../support/steps.js';
@@ -57,7 +57,7 @@ test('check 8: a booking unassigned 30 minutes before pickup is a pushed excepti
     expect(await desk.get('adminUsers', desk.admin.uid)).toMatchObject({ pushToken: 'tablet' }),
   );
 
-  const send = async (_token, title, body) => act(() => push.emit({ title, body }));
+  const send = async (_token, title, body) => push.emit({ title, body });
   await tick(at('09:30'), { push: { send } });
 
   await sees('Unassigned trip: Solo ride at 10:00');

@@ -20,8 +20,6 @@ const WINDOW = { width: 1280, height: 800, scale: 2, fontScale: 1 };
 configure({ asyncUtilTimeout: Number(process.env.TEST_PATIENCE_MS ?? 45_000) });
 // Firestore logs each cut link as an error.
 setLogLevel('silent');
-// About one test in 500 has a listener on the emulator go silent, for a cause that is not known.
-jest.retryTimes(2, { logErrorsBeforeRetry: true });
 
 let link;
 let firebase;
@@ -29,7 +27,7 @@ let tellNetwork;
 
 // `standIns` replace some of the app's services. Unless they do, push and location are denied.
 export async function launch(standIns = {}, account) {
-  firebase = connectToEmulators(device.authPersistence, link.ports);
+  firebase = connectToEmulators(device.authPersistence, { ports: link.ports, mayLongPoll: false });
   if (account)
     await signInWithCustomToken(firebase.auth, await services.auth.createCustomToken(account.uid));
   const all = {

@@ -3,7 +3,7 @@
 import { Refusal } from '@voltpool/domain';
 import { initializeApp } from 'firebase/app';
 import { initializeAuth } from 'firebase/auth';
-import { getFirestore } from 'firebase/firestore';
+import { initializeFirestore } from 'firebase/firestore';
 import { getFunctions, httpsCallable } from 'firebase/functions';
 
 export function firebaseSettingsFrom(environment) {
@@ -18,12 +18,12 @@ export function firebaseSettingsFrom(environment) {
   };
 }
 
-export function connectFirebase(settings, persistence) {
+export function connectFirebase(settings, persistence, firestoreSettings = {}) {
   const app = initializeApp(settings);
   return {
     app,
     auth: initializeAuth(app, { persistence }),
-    db: getFirestore(app),
+    db: initializeFirestore(app, firestoreSettings),
     functions: getFunctions(app),
   };
 }

@@ -1,9 +1,9 @@
-// Under Jest, Firebase's Node builds are the ones that can reach the emulators. Auth keeps its
-// React Native build, which has the persistence that the app uses.
+// Auth and Firestore run as their React Native builds, as on a tablet. The rest of Firebase has
+// none, and its Node builds are the ones that Jest can load.
 
 const resolveForReactNative = require('@react-native/jest-preset/jest/resolver');
 
-const NEEDS_NODE_BUILD = /^(firebase\/|@firebase\/(?!auth$))/;
+const NEEDS_NODE_BUILD = /^(firebase\/|@firebase\/(?!(auth|firestore)$))/;
 
 module.exports = (path, options) =>
   resolveForReactNative(
