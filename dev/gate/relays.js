@@ -5,16 +5,28 @@ import http from 'node:http';
 import http2 from 'node:http2';
 import { pipeline } from 'node:stream';
 import { buffer } from 'node:stream/consumers';
+import { setTimeout } from 'node:timers/promises';
+
+const GATHERING_MS = 10;
 
 // Tests cut connections on purpose.
 const ignore = () => {};
+
+// The emulator sends each document as a piece of its own, and for each piece jsdom's
+// XMLHttpRequest decodes the whole stream again.
+async function* gathered(answer) {
+  for await (const piece of answer) {
+    yield piece;
+    await setTimeout(GATHERING_MS);
+  }
+}
 
 export function createHttpRelay(emulator, inTurn) {
   function forward({ method, url: path, headers }, body, response) {
     const onward = http.request({ ...emulator, method, path, headers, agent: false }).end(body);
     onward.on('error', () => response.destroy());
     onward.on('response', (answer) =>
-      pipeline(answer, response.writeHead(answer.statusCode, answer.headers), ignore),
+      pipeline(answer, gathered, response.writeHead(answer.statusCode, answer.headers), ignore),
     );
     return new Promise((resolve) => onward.on('response', resolve).on('close', resolve));
   }

@@ -16,6 +16,8 @@ module.exports = class TabletEnvironment extends EmulatorEnvironment {
     this.global.nodeFetch = fetch;
     // Firestore listens through this. React Native's own has no native half under Jest.
     this.global.XMLHttpRequest = this.#dom.window.XMLHttpRequest;
+    // React takes a stack trace for every element that it makes, and Jest asks for 100 frames.
+    this.global.Error.stackTraceLimit = 10;
     // A closed Firestore connection leaves a timer of 45 seconds, which Jest would wait for.
     this.global.setTimeout = (...task) => {
       const timer = setTimeout(...task);
