@@ -15,19 +15,6 @@ const QUERY_DEFAULTS = {
   retry: false,
 };
 
-// An outbox that cannot be read must not lock its user out. Returns whether it was set aside.
-async function setAsideIfDamaged(files, fileName) {
-  const text = await files.read(fileName);
-  try {
-    if (text) JSON.parse(text);
-    return false;
-  } catch {
-    await files.write(`${fileName}.damaged`, text);
-    await files.remove(fileName);
-    return true;
-  }
-}
-
 // `checkIn` asks the server whether it is there, and sends the outbox if it is.
 export async function openDesk({ firebase, files, clock }, { uid, orgId }, checkIn) {
   const owner = `${uid}-${orgId}`;
@@ -46,10 +33,8 @@ export async function openDesk({ firebase, files, clock }, { uid, orgId }, check
     showAccepted(queryClient, { ...change, preview: { ...change.preview, ...landing } });
   }
 
-  const fileName = `outbox-${owner}.json`;
-  const wasOutboxDamaged = await setAsideIfDamaged(files, fileName);
   const [outbox, savedLists] = await Promise.all([
-    openOutbox({ files, fileName, send }),
+    openOutbox({ files, fileName: `outbox-${owner}.json`, send }),
     openSavedLists({ queryClient, files, owner }),
   ]);
   const stopListening = keepListsLive({ queryClient, db: firebase.db, orgId, onTrouble: checkIn });
@@ -78,7 +63,7 @@ export async function openDesk({ firebase, files, clock }, { uid, orgId }, check
     queryClient,
     outbox,
     sendOutbox,
-    wasOutboxDamaged,
+    wasOutboxDamaged: outbox.wasDamaged,
     answerTo: ({ changeId }) => (latest?.changeId === changeId ? latest.answer : null),
     close,
     eraseLists: savedLists.erase,

@@ -12,9 +12,21 @@ const EMPTY = { version: 1, waiting: [], refused: [] };
 
 const without = (changes, changeId) => changes.filter((change) => change.changeId !== changeId);
 
+// A damaged file must not lock its user out, so it is set aside.
+async function readSaved(files, fileName) {
+  const text = await files.read(fileName);
+  try {
+    return { saved: text ? JSON.parse(text) : EMPTY, wasDamaged: false };
+  } catch {
+    await files.write(`${fileName}.damaged`, text);
+    await files.remove(fileName);
+    return { saved: EMPTY, wasDamaged: true };
+  }
+}
+
 export async function openOutbox({ files, fileName, send }) {
-  const saved = await files.read(fileName);
-  const store = createStore(() => (saved ? JSON.parse(saved) : EMPTY));
+  const { saved, wasDamaged } = await readSaved(files, fileName);
+  const store = createStore(() => saved);
   let isOpen = true;
 
   const update = oneAtATime(async (changeState) => {
@@ -49,6 +61,7 @@ export async function openOutbox({ files, fileName, send }) {
 
   return {
     store,
+    wasDamaged,
     flush,
     add: (change) => update(({ waiting }) => ({ waiting: [...waiting, change] })),
     discard: (changeId) =>
