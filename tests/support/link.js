@@ -4,21 +4,24 @@ import { once } from 'node:events';
 import { connect, createServer } from 'node:net';
 import { HOST, PORTS } from '../../dev/addresses.js';
 
-export async function createLink() {
-  const sockets = new Set();
+const EMULATORS = ['auth', 'firestore', 'functions'];
+
+export async function createLink({ onCut }) {
+  const sockets = [];
   const servers = [];
   const ports = {};
-  let isCut = false;
+  let cutOff = [];
   let trap = null;
 
-  function cut() {
-    isCut = true;
-    for (const socket of sockets) socket.destroy();
+  function cut(names = EMULATORS) {
+    onCut();
+    cutOff = names;
+    for (const { name, socket } of sockets) if (cutOff.includes(name)) socket.destroy();
   }
 
-  function relay(tablet, port) {
-    if (isCut) return tablet.destroy();
-    const server = connect(port, HOST);
+  function relay(tablet, name) {
+    if (cutOff.includes(name)) return tablet.destroy();
+    const server = connect(PORTS[name], HOST);
     let sprung = null;
     tablet.on('data', (request) => {
       if (trap && request.includes(trap.text)) [sprung, trap] = [trap, null];
@@ -29,13 +32,13 @@ export async function createLink() {
       [tablet, server],
       [server, tablet],
     ]) {
-      sockets.add(socket.setNoDelay());
+      sockets.push({ name, socket: socket.setNoDelay() });
       socket.on('error', () => other.destroy()).on('close', () => other.end());
     }
   }
 
-  for (const name of ['auth', 'firestore', 'functions']) {
-    const server = createServer((tablet) => relay(tablet, PORTS[name])).listen(0, HOST);
+  for (const name of EMULATORS) {
+    const server = createServer((tablet) => relay(tablet, name)).listen(0, HOST);
     await once(server, 'listening');
     servers.push(server);
     ports[name] = server.address().port;
@@ -45,7 +48,7 @@ export async function createLink() {
     ports,
     cut,
     restore() {
-      isCut = false;
+      cutOff = [];
     },
     // The next request that holds the text reaches the server. The link dies before its answer.
     loseAnswerTo: (text) => new Promise((resolve) => (trap = { text, resolve })),

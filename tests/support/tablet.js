@@ -18,8 +18,6 @@ const WINDOW = { width: 1280, height: 800, scale: 2, fontScale: 1 };
 
 // The emulator takes seconds to start each function for the first time.
 configure({ asyncUtilTimeout: Number(process.env.TEST_PATIENCE_MS ?? 45_000) });
-// Firestore logs each cut link as an error.
-setLogLevel('silent');
 
 let link;
 let firebase;
@@ -67,7 +65,15 @@ export function goOffline() {
 
 export function goOnline() {
   link.restore();
-  if (firebase) act(() => void tellNetwork(true));
+  if (firebase) returnToApp();
+}
+
+// The tablet still has its network, and the rest of the server still answers.
+export const loseDatabase = () => link.cut(['firestore']);
+
+// Coming back to the app makes it check the server, as it otherwise does every 30 seconds.
+export function returnToApp() {
+  act(() => void tellNetwork(true));
 }
 
 export const loseAnswerTo = (text) => link.loseAnswerTo(text);
@@ -76,7 +82,9 @@ beforeEach(async () => {
   // Snapshots and answers arrive when they please, as they do on a tablet.
   globalThis.IS_REACT_ACT_ENVIRONMENT = false;
   Dimensions.set({ window: WINDOW, screen: WINDOW });
-  link = await createLink();
+  // Firestore's log is heard until a test cuts the link, which it would report as an error.
+  setLogLevel('warn');
+  link = await createLink({ onCut: () => setLogLevel('silent') });
 });
 
 afterEach(async () => {

@@ -8,8 +8,9 @@ import { openDesk } from '../sync/desk';
 import { oneAtATime } from '../sync/oneAtATime';
 import { fetchAccess } from './account';
 import { createHeartbeat } from './heartbeat';
+import { reachDatabase } from './reachDatabase';
+import { savedSessionIn } from './savedSession';
 
-const SESSION_KEY = 'voltpool.session';
 const REFUSED_BY_AUTH = 'Your sign-in is no longer valid. Sign in again.';
 
 // `isVerified` says that the server has confirmed the user since launch. Until then, no edits.
@@ -24,6 +25,7 @@ export function createSession(services) {
     isOnline: true,
     message: null,
   }));
+  const savedSession = savedSessionIn(secureStore);
   // Admitting a user and ending a sign-in both take several steps, which must not interleave.
   const inTurn = oneAtATime((step) => step());
   let heartbeat;
@@ -31,7 +33,7 @@ export function createSession(services) {
 
   // Firestore would otherwise wait out its own backoff, or keep listening on a dead link.
   function setOnline(isOnline) {
-    if (isOnline === store.getState().isOnline) return;
+    if (heartbeat.isStopped() || isOnline === store.getState().isOnline) return;
     store.setState({ isOnline });
     if (isOnline) enableNetwork(db);
     else disableNetwork(db);
@@ -63,10 +65,8 @@ export function createSession(services) {
       isVerified: true,
       message: null,
     });
-    setOnline(true);
-    desk?.sendOutbox();
-    // Offline with an expired token, Auth cannot tell the role. So it is kept here.
-    await secureStore.setItem(SESSION_KEY, JSON.stringify({ user, clockOffset }));
+    // A failed write must not hold up the outbox. The next check tries it again.
+    await savedSession.write({ user, clockOffset }).catch(() => {});
   }
 
   async function verify() {
@@ -76,9 +76,12 @@ export function createSession(services) {
     try {
       const access = await fetchAccess(firebase, account);
       await inTurn(() => admit(account, access));
+      // The lists go stale without the database, even while the rest of the server answers.
+      if (store.getState().desk) await reachDatabase(db, access.orgId);
+      setOnline(true);
+      store.getState().desk?.sendOutbox();
       return true;
     } catch {
-      if (heartbeat.isStopped()) return false;
       if (auth.currentUser && !store.getState().user) store.setState({ status: 'unreachable' });
       setOnline(false);
       return false;
@@ -89,15 +92,15 @@ export function createSession(services) {
     const { desk } = store.getState();
     store.setState({ ...NOBODY, status: 'signedOut', message });
     await leaveDesk(desk);
-    await secureStore.removeItem(SESSION_KEY);
+    await savedSession.erase();
     services.deleteSharedFiles();
   }
 
   // The saved lists open without waiting for Auth, which may take long to find that it is offline.
   async function resume() {
-    const saved = await secureStore.getItem(SESSION_KEY);
+    const saved = await savedSession.read();
     if (!saved) return;
-    const { user, clockOffset } = JSON.parse(saved);
+    const { user, clockOffset } = saved;
     clock.setOffset(clockOffset);
     store.setState({ status: 'signedIn', user, desk: await deskFor(user), isResumed: true });
   }

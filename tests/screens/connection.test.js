@@ -1,0 +1,75 @@
+// The app's regular check of the server, and what the desk is told of it.
+
+import { device } from '@voltpool/app/src/services/device';
+import { createClock } from '@voltpool/app/src/services/clock';
+import { aDesk } from '../support/desk.js';
+import { OFFLINE_BAR, listsAreSaved } from '../support/offline.js';
+import { noLongerSees, open, sees } from '../support/steps.js';
+import {
+  goOffline,
+  goOnline,
+  killApp,
+  launch,
+  loseDatabase,
+  openApp,
+  returnToApp,
+} from '../support/tablet.js';
+
+let desk;
+beforeEach(async () => {
+  desk = await aDesk();
+});
+
+describe('when the database is out of reach although the server answers', () => {
+  beforeEach(async () => {
+    await openApp(desk.admin);
+    await listsAreSaved();
+    loseDatabase();
+  });
+
+  it('the offline bar shows at the next check', async () => {
+    returnToApp();
+    await sees(OFFLINE_BAR);
+  });
+
+  it('the offline bar shows after a restart', async () => {
+    await killApp();
+    await launch();
+    await sees(OFFLINE_BAR);
+  });
+
+  it('the lists catch up once it is back', async () => {
+    await open('People');
+    returnToApp();
+    await sees(OFFLINE_BAR);
+    await desk.addMember({ name: 'Nia New' });
+
+    goOnline();
+
+    await noLongerSees(OFFLINE_BAR);
+    await sees('Nia New');
+  });
+});
+
+it('does not save the session again when a check finds nothing new', async () => {
+  const secureStore = { ...device.secureStore, setItem: jest.fn(device.secureStore.setItem) };
+  await openApp(desk.admin, { secureStore, clock: { ...createClock(), offsetTo: () => 0 } });
+  goOffline();
+  await sees(OFFLINE_BAR);
+
+  goOnline();
+
+  await noLongerSees(OFFLINE_BAR);
+  expect(secureStore.setItem).toHaveBeenCalledTimes(1);
+});
+
+it('comes back online although the session cannot be saved', async () => {
+  const setItem = () => Promise.reject(new Error('The keychain is locked'));
+  await openApp(desk.admin, { secureStore: { ...device.secureStore, setItem } });
+  goOffline();
+  await sees(OFFLINE_BAR);
+
+  goOnline();
+
+  await noLongerSees(OFFLINE_BAR);
+});
