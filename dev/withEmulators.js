@@ -8,11 +8,10 @@ import { createInterface } from 'node:readline';
 import { MailDev } from 'maildev';
 import { HOST, PORTS, PROJECT_ID } from './addresses.js';
 import { setClockShift } from './functions/clock.js';
-import { openGate } from './gate/index.js';
+import { PORT_BEHIND_GATE, openGate } from './gate/index.js';
 
 const LOOPBACK = '127.0.0.1';
 const CONFIG_FILE = 'firebase.lan.json';
-const PORT_BEHIND_GATE = 8180;
 const RUNTIMES = ['nodejs20', 'nodejs22', 'nodejs24'];
 
 // Left alone, these tools call out to Google and to Expo.
@@ -59,7 +58,7 @@ const inbox = new MailDev({
   silent: true,
 });
 await inbox.start();
-const gate = isGated ? await openGate(HOST, PORTS.firestore, PORT_BEHIND_GATE) : null;
+const gate = isGated ? await openGate() : null;
 
 // Ctrl-C reaches the emulators too. This process stays until they have shut down.
 process.on('SIGINT', () => {});

@@ -4,7 +4,10 @@
 
 import { EventEmitter, once } from 'node:events';
 import { createServer } from 'node:net';
+import { HOST, PORTS } from '../addresses.js';
 import { createGrpcRelay, createHttpRelay } from './relays.js';
+
+export const PORT_BEHIND_GATE = 8180;
 
 const WRITE = /^POST .*[/:](commit|batchWrite)\b/i;
 const LISTENER_CHANGE = /^POST .*\/Listen\/channel/;
@@ -33,8 +36,8 @@ function createTurns() {
 }
 
 // Like the emulator, the gate takes the server's gRPC and the app's HTTP on one port.
-export async function openGate(host, port, emulatorPort) {
-  const emulator = { host, port: emulatorPort };
+export async function openGate() {
+  const emulator = { host: HOST, port: PORT_BEHIND_GATE };
   const inTurn = createTurns();
   const grpcRelay = createGrpcRelay(emulator, inTurn);
   const httpRelay = createHttpRelay(emulator, inTurn);
@@ -49,6 +52,6 @@ export async function openGate(host, port, emulatorPort) {
       relay.emit('connection', socket);
     });
   });
-  await once(gate.listen(port, host), 'listening');
+  await once(gate.listen(PORTS.firestore, HOST), 'listening');
   return gate;
 }

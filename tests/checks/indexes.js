@@ -4,7 +4,7 @@
 import { readFileSync } from 'node:fs';
 import { HOST, PORTS, PROJECT_ID } from '../../dev/addresses.js';
 
-const project = `projects/${PROJECT_ID}`;
+const project = `projects/${process.env.TEST_SIDE_PROJECT ?? PROJECT_ID}`;
 const usageUrl = `http://${HOST}:${PORTS.firestore}/emulator/v1/${project}:indexUsage?database=${project}/databases/(default)`;
 
 function declarationOf({ name, queryScope, fields }) {

@@ -4,11 +4,29 @@ import { at } from '@voltpool/domain/testing/builders.js';
 import { answerCall } from '@voltpool/functions/src/calls/answerCall.js';
 import { CALLABLES } from '@voltpool/functions/src/createFunctions.js';
 import { runMinuteJob } from '@voltpool/functions/src/minuteJob/runMinuteJob.js';
+import { initializeApp } from 'firebase-admin/app';
+import { getAuth } from 'firebase-admin/auth';
+import { getFirestore } from 'firebase-admin/firestore';
 import { HOST, PORTS, PROJECT_ID } from '../../../dev/addresses.js';
 import { setClockShift } from '../../../dev/functions/clock.js';
+import { retryClosedTransactions } from '../../../dev/functions/retryClosedTransactions.js';
 import { createDevServices } from '../../../dev/functions/services.js';
+import { PORT_BEHIND_GATE } from '../../../dev/gate/index.js';
 import { fetchOnce } from '../fetchOnce.js';
 import { emptyInbox } from '../inbox.js';
+
+// Tests that run beside the app's have their own project, and leave its clock and inbox alone.
+const SIDE_PROJECT = process.env.TEST_SIDE_PROJECT;
+const projectId = SIDE_PROJECT ?? PROJECT_ID;
+
+function connectToSideProject() {
+  // Nothing listens there, and at the gate its writes would hold up the app's listeners.
+  process.env.FIRESTORE_EMULATOR_HOST = `${HOST}:${PORT_BEHIND_GATE}`;
+  const app = initializeApp({ projectId }, projectId);
+  const db = getFirestore(app);
+  retryClosedTransactions(db);
+  return { db, auth: getAuth(app) };
+}
 
 let now = at('08:00');
 
@@ -19,6 +37,7 @@ const log = (...parts) => outside.logs.push(parts);
 
 export const services = {
   ...createDevServices(() => now),
+  ...(SIDE_PROJECT && connectToSideProject()),
   logger: { warn: log, error: log },
   mailer: { send: async (mail) => outside.mails.push(mail) },
   push: { send: async (token, title, body) => outside.pushes.push({ token, title, body }) },
@@ -27,7 +46,7 @@ export const services = {
 // Here the clock then stands still. In the Functions emulator and the app, it runs on from there.
 export function setClock(instant) {
   now = instant;
-  setClockShift(instant - Date.now());
+  if (!SIDE_PROJECT) setClockShift(instant - Date.now());
 }
 
 // `standIns` replace some of the services for this one call.
@@ -46,13 +65,13 @@ export async function tick(instant = now, standIns) {
 
 export async function reset() {
   const erase = (port, path) =>
-    fetchOnce(`http://${HOST}:${port}/emulator/v1/projects/${PROJECT_ID}/${path}`, {
+    fetchOnce(`http://${HOST}:${port}/emulator/v1/projects/${projectId}/${path}`, {
       method: 'DELETE',
     });
   await Promise.all([
     erase(PORTS.firestore, 'databases/(default)/documents'),
     erase(PORTS.auth, 'accounts'),
-    emptyInbox(),
+    !SIDE_PROJECT && emptyInbox(),
   ]);
   Object.assign(outside, { mails: [], pushes: [], logs: [] });
   setClock(at('08:00'));
