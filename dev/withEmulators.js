@@ -11,7 +11,7 @@ import { setClockShift } from './functions/clock.js';
 import { PORT_BEHIND_GATE, openGate } from './gate/index.js';
 
 const LOOPBACK = '127.0.0.1';
-const CONFIG_FILE = 'firebase.lan.json';
+const CONFIG_FILE = 'firebase.local.json';
 const RUNTIMES = ['nodejs20', 'nodejs22', 'nodejs24'];
 
 // Left alone, these tools call out to Google and to Expo.
