@@ -4,7 +4,7 @@ import { device } from '@voltpool/app/src/services/device';
 import { createClock } from '@voltpool/app/src/services/clock';
 import { aDesk } from '../support/desk.js';
 import { OFFLINE_BAR, listsAreSaved } from '../support/offline.js';
-import { noLongerSees, open, sees } from '../support/steps.js';
+import { noLongerSees, open, sees, signIn } from '../support/steps.js';
 import {
   goOffline,
   goOnline,
@@ -13,6 +13,7 @@ import {
   loseDatabase,
   openApp,
   returnToApp,
+  silenceDatabase,
 } from '../support/tablet.js';
 
 let desk;
@@ -49,6 +50,25 @@ describe('when the database is out of reach although the server answers', () => 
     await noLongerSees(OFFLINE_BAR);
     await sees('Nia New');
   });
+});
+
+it('shows the offline bar when the database never answers a check', async () => {
+  await openApp(desk.admin);
+  silenceDatabase();
+  returnToApp();
+  await sees(OFFLINE_BAR);
+});
+
+it('opens online after a sign-in that follows a lost connection', async () => {
+  // A slow keychain holds the app at the moment just after the sign-in.
+  await launch({ secureStore: { ...device.secureStore, setItem: () => new Promise(() => {}) } });
+  await sees('Sign in to your organisation');
+  goOffline();
+  goOnline();
+
+  await signIn(desk.admin.email);
+
+  await sees('Trips today');
 });
 
 it('does not save the session again when a check finds nothing new', async () => {

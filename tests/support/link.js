@@ -11,6 +11,7 @@ export async function createLink({ onCut }) {
   const servers = [];
   const ports = {};
   let cutOff = [];
+  let silenced = null;
   let trap = null;
 
   function cut(names = EMULATORS) {
@@ -20,6 +21,7 @@ export async function createLink({ onCut }) {
   }
 
   function relay(tablet, name) {
+    if (name === silenced) return sockets.push({ name, socket: tablet.on('error', () => {}) });
     if (cutOff.includes(name)) return tablet.destroy();
     const server = connect(PORTS[name], HOST);
     let sprung = null;
@@ -47,8 +49,14 @@ export async function createLink({ onCut }) {
   return {
     ports,
     cut,
+    // From now on, this emulator takes connections and never answers.
+    silence(name) {
+      cut([name]);
+      silenced = name;
+    },
     restore() {
       cutOff = [];
+      silenced = null;
     },
     // The next request that holds the text reaches the server. The link dies before its answer.
     loseAnswerTo: (text) => new Promise((resolve) => (trap = { text, resolve })),

@@ -70,6 +70,7 @@ export function goOnline() {
 
 // The tablet still has its network, and the rest of the server still answers.
 export const loseDatabase = () => link.cut(['firestore']);
+export const silenceDatabase = () => link.silence('firestore');
 
 // Coming back to the app makes it check the server, as it otherwise does every 30 seconds.
 export function returnToApp() {

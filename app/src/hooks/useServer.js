@@ -2,14 +2,27 @@
 // when the server says no.
 
 import { useQuery } from '@tanstack/react-query';
+import { Refusal } from '@voltpool/domain';
 import { useCallback } from 'react';
 import { useServices } from '../context/ServicesContext';
-import { useIsOnline } from '../context/SessionContext';
+import { useIsOnline, useSessionActions } from '../context/SessionContext';
 import { statusOf } from './useRecords';
 
 export function useServer() {
   const { firebase } = useServices();
-  return useCallback((action, input) => action(firebase, input), [firebase]);
+  const { checkIn } = useSessionActions();
+  return useCallback(
+    async (action, input) => {
+      try {
+        return await action(firebase, input);
+      } catch (error) {
+        // Silence may be the first sign of a lost connection.
+        if (!(error instanceof Refusal)) checkIn();
+        throw error;
+      }
+    },
+    [checkIn, firebase],
+  );
 }
 
 // An action's answer as a query, in the shape that useRecords gives, with `error` and `refetch`.

@@ -75,6 +75,8 @@ export function createSession(services) {
     if (!account) return true;
     try {
       const access = await fetchAccess(firebase, account);
+      // A new sign-in must not open as offline because the last one ended so.
+      if (!store.getState().user) setOnline(true);
       await inTurn(() => admit(account, access));
       // The lists go stale without the database, even while the rest of the server answers.
       if (store.getState().desk) await reachDatabase(db, access.orgId);
