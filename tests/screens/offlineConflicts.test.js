@@ -105,6 +105,7 @@ describe('an edit of a record that was deleted meanwhile', () => {
     await fill({ Name: 'Zoë Sample', 'E-mail address': 'zoe@example.org' });
     await tap('Save');
     await screen.findByRole('button', { name: 'Save', busy: false });
+    await sees('This person was deleted');
     expect(await desk.get('people', zoe.id)).toBeNull();
   });
 
@@ -114,22 +115,32 @@ describe('an edit of a record that was deleted meanwhile', () => {
   });
 });
 
-it('reopens a refused plate with the reason under its field', async () => {
-  await desk.addVehicle({ plate: 'EV-101' });
-  await open('Vehicles');
-  await tap('EV-101');
-  goOffline();
-  await tap('Edit');
-  await fill({ Plate: 'EV-102' });
-  await tap('Save');
-  await desk.addVehicle({ plate: 'EV-102' });
-  goOnline();
+describe('a refused plate that is reopened', () => {
+  beforeEach(async () => {
+    await desk.addVehicle({ plate: 'EV-101' });
+    await open('Vehicles');
+    await tap('EV-101');
+    goOffline();
+    await tap('Edit');
+    await fill({ Plate: 'EV-102' });
+    await tap('Save');
+    await desk.addVehicle({ plate: 'EV-102' });
+    goOnline();
 
-  await tap(/Not everything was saved/);
-  await tap('Reopen');
+    await tap(/Not everything was saved/);
+    await tap('Reopen');
+  });
 
-  await sees('Plate already used');
-  await sees('Check the marked fields');
+  it('has the reason under its field', async () => {
+    await sees('Plate already used');
+    await sees('Check the marked fields');
+  });
+
+  it('loses the reason once it is corrected', async () => {
+    await sees('Check the marked fields');
+    await fill({ Plate: 'EV-103' });
+    await noLongerSees('Plate already used');
+  });
 });
 
 describe('signing out with an unsent change', () => {

@@ -39,7 +39,7 @@ export function useLiveForm(schema, values) {
 
 // Every refused change to the record goes back into the form, so a create brings its corrections.
 // The first one's refusal is shown, since any others follow from it.
-function useReopenedChanges({ setValue, setError, getValues }) {
+function useReopenedChanges({ setValue, setError, clearErrors, getValues, watch }) {
   const { outbox } = useDesk();
   const { refusedId } = useRoute().params ?? {};
   const [changes] = useState(() =>
@@ -49,9 +49,15 @@ function useReopenedChanges({ setValue, setError, getValues }) {
     for (const [name, value] of changes.flatMap(({ fields }) => Object.entries(fields))) {
       setValue(name, value, { shouldDirty: true });
     }
-    const refusal = changes[0]?.refusal;
-    if (refusal) setError(fieldAtFault(refusal, getValues()), { message: refusal.message });
-  }, [changes, setValue, setError, getValues]);
+  }, [changes, setValue]);
+
+  const refusal = changes[0]?.refusal;
+  useEffect(() => {
+    if (!refusal) return undefined;
+    const field = fieldAtFault(refusal, getValues());
+    setError(field, { message: refusal.message });
+    return watch((_values, edit) => edit.name === field && clearErrors(field)).unsubscribe;
+  }, [refusal, setError, clearErrors, getValues, watch]);
   return changes;
 }
 
