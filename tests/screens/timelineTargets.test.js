@@ -29,7 +29,11 @@ describe('a target on the timeline', () => {
     expect(targetsOf([100, 8], [130, 8]).at(-1)).toEqual([128, 48]);
   });
 
-  it('is shared by bars that start within it', () => {
+  it('leaves the rest of a long bar to that bar', () => {
+    expect(targetsOf([100, 12], [125, 500]).at(-1)).toEqual([130, 495]);
+  });
+
+  it('is shared by short bars that start within it', () => {
     expect(targetsOf([100, 8], [120, 30])).toEqual([[80, 70]]);
   });
 });

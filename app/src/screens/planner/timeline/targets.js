@@ -11,7 +11,8 @@ export function targetsFor(bars, laneWidth) {
     const previous = targets.at(-1);
     const freeFrom = previous ? previous.left + previous.width : 0;
     const barEnd = bar.left + bar.width;
-    if (previous && Math.min(bar.left, lastStart) < freeFrom) {
+    const isCrowded = Math.min(bar.left, lastStart) < freeFrom && barEnd - freeFrom < sizes.touch;
+    if (previous && isCrowded) {
       previous.bars.push(bar);
       previous.width = Math.max(previous.width, barEnd - previous.left);
     } else {
