@@ -1,6 +1,6 @@
 // Chooses a trip's vehicle and driver, the best first. Those that do not fit say why.
 
-import { isHire } from '@voltpool/domain';
+import { Refusal, isHire } from '@voltpool/domain';
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import Button from '../../components/Button';
@@ -74,13 +74,15 @@ export default function AssignDialog({ trip, onClose }) {
   const [side, setSide] = useState('vehicle');
   const [failure, setFailure] = useState(null);
   const [isRunning, setIsRunning] = useState(false);
+  const [isEdited, setIsEdited] = useState(false);
   const needsDriver = !isHire(trip);
   const willCharge = failure?.reason === 'needsCharge';
-  const isEdited = crew.vehicleId !== trip.vehicleId || crew.driverId !== trip.driverId;
-  const { leave, question } = useDiscardQuestion(isEdited && !failure, onClose);
+  const isRuledOut = failure instanceof Refusal && !willCharge;
+  const { leave, question } = useDiscardQuestion(isEdited && !isRuledOut, onClose);
 
   function choose(part) {
     setCrew({ ...crew, ...part });
+    setIsEdited(true);
     setFailure(null);
     if (needsDriver && !crew.driverId) setSide('driver');
   }
