@@ -1,5 +1,6 @@
 // Every colour, measure and text style of the app. LOOK.md says how they are used.
 
+import { Platform } from 'react-native';
 import { MD3LightTheme, configureFonts } from 'react-native-paper';
 import { typeface } from './fonts';
 
@@ -68,6 +69,16 @@ export const cardSurface = {
 };
 
 export const fieldText = { fontFamily: typeface.regular, fontSize: 16, color: palette.text };
+
+// iOS tints both the caret and the selection from one colour. Android paints the selection solid.
+export const caretColours = Platform.select({
+  ios: { selectionColor: palette.brand },
+  android: {
+    cursorColor: palette.brand,
+    selectionHandleColor: palette.brand,
+    selectionColor: palette.onNavy,
+  },
+});
 
 const textStyle = (fontFamily, fontSize, lineHeight, letterSpacing = 0) => ({
   fontFamily,

@@ -5,6 +5,7 @@ import { locate } from '@voltpool/app/src/services/device/location';
 import { browserLocalPersistence } from 'firebase/auth';
 import { del, get, set } from 'idb-keyval';
 import BrowserDatePicker from './BrowserDatePicker';
+import './fields.css';
 import BrowserMap from './map/BrowserMap';
 
 function pickFile() {

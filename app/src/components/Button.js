@@ -36,7 +36,7 @@ export default function Button({
     >
       {isWaiting && <ActivityIndicator aria-hidden color={ink} />}
       {icon && !isWaiting && <Icon name={icon} color={ink} />}
-      <Text variant="labelLarge" selectable={false} style={[styles.label, { color: ink }]}>
+      <Text variant="labelLarge" style={[styles.label, { color: ink }]}>
         {label}
       </Text>
     </Touchable>

@@ -2,7 +2,7 @@
 
 import { useMemo, useState } from 'react';
 import { StyleSheet, TextInput, View } from 'react-native';
-import { corners, fieldText, palette, sizes, space } from '../theme';
+import { caretColours, corners, fieldText, palette, sizes, space } from '../theme';
 import { fold } from '../utils/search';
 import { IconButton } from './Button';
 import Icon from './Icon';
@@ -33,6 +33,7 @@ export default function SearchField({ label, search }) {
         autoCorrect={false}
         enterKeyHint="search"
         style={styles.input}
+        {...caretColours}
       />
       {search.text !== '' && (
         <IconButton icon="close" label="Clear the search" onPress={() => search.setText('')} />

@@ -3,7 +3,7 @@
 import { useState } from 'react';
 import { useController } from 'react-hook-form';
 import { Platform, StyleSheet, TextInput } from 'react-native';
-import { fieldText, sizes, space } from '../../theme';
+import { caretColours, fieldText, sizes, space } from '../../theme';
 import FieldFrame from './FieldFrame';
 
 const KEYBOARDS = {
@@ -32,6 +32,7 @@ export default function TextField({ control, name, label, kind = 'text', hint, .
         onFocus={() => setIsFocused(true)}
         onBlur={() => setIsFocused(false)}
         style={styles.input}
+        {...caretColours}
         {...KEYBOARDS[kind]}
         {...rest}
       />
@@ -45,8 +46,5 @@ const styles = StyleSheet.create({
     minHeight: sizes.field - 2,
     paddingHorizontal: 15,
     paddingVertical: space.sm,
-    // The frame shows the focus.
-    outlineStyle: 'solid',
-    outlineWidth: 0,
   },
 });

@@ -1,0 +1,4 @@
+/* A field's frame shows its focus, as on a tablet. */
+input:not([role='searchbox']) {
+  outline: none;
+}
