@@ -141,7 +141,6 @@ it('opens with a warning when the outbox itself is damaged', async () => {
   await sees(/^Unsent changes on this device could not be read/);
 });
 
-// These entries are also the outbox's format 1, which every later release must open.
 it('replays 200 changes that waited for a week', async () => {
   const changesOf = (index) =>
     [{ name: 'Draft', lat: 51, lng: -2 }, { name: `Stop ${index}` }].map((fields, step) => ({
