@@ -83,8 +83,9 @@ beforeEach(async () => {
   // Snapshots and answers arrive when they please, as they do on a tablet.
   globalThis.IS_REACT_ACT_ENVIRONMENT = false;
   Dimensions.set({ window: WINDOW, screen: WINDOW });
-  // Firestore's log is heard until a test cuts the link, which it would report as an error.
-  setLogLevel('warn');
+  // Firestore's errors are heard until a test cuts the link. Its warnings are not: it can warn
+  // during this test of a request that the end of the last one cut off.
+  setLogLevel('error');
   link = await createLink({ onCut: () => setLogLevel('silent') });
 });
 
