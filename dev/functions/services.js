@@ -12,11 +12,14 @@ import { readSampleChargers } from './sampleChargers.js';
 // Google's libraries would probe the cloud's metadata address. Function discovery gets a scrubbed
 // environment, so this cannot be left to whoever starts the emulators.
 process.env.METADATA_SERVER_DETECTION = 'none';
-process.env.FIRESTORE_EMULATOR_HOST = `${HOST}:${PORTS.firestore}`;
 process.env.FIREBASE_AUTH_EMULATOR_HOST = `${HOST}:${PORTS.auth}`;
 
-export function createDevServices(now) {
-  const app = initializeApp({ projectId: PROJECT_ID });
+export function createDevServices(
+  now,
+  { projectId = PROJECT_ID, firestorePort = PORTS.firestore } = {},
+) {
+  process.env.FIRESTORE_EMULATOR_HOST = `${HOST}:${firestorePort}`;
+  const app = initializeApp({ projectId });
   const db = getFirestore(app);
   retryClosedTransactions(db);
   return {

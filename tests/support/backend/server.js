@@ -4,12 +4,8 @@ import { at } from '@voltpool/domain/testing/builders.js';
 import { answerCall } from '@voltpool/functions/src/calls/answerCall.js';
 import { CALLABLES } from '@voltpool/functions/src/createFunctions.js';
 import { runMinuteJob } from '@voltpool/functions/src/minuteJob/runMinuteJob.js';
-import { initializeApp } from 'firebase-admin/app';
-import { getAuth } from 'firebase-admin/auth';
-import { getFirestore } from 'firebase-admin/firestore';
 import { HOST, PORTS, PROJECT_ID } from '../../../dev/addresses.js';
 import { setClockShift } from '../../../dev/functions/clock.js';
-import { retryClosedTransactions } from '../../../dev/functions/retryClosedTransactions.js';
 import { createDevServices } from '../../../dev/functions/services.js';
 import { PORT_BEHIND_GATE } from '../../../dev/gate/index.js';
 import { fetchOnce } from '../fetchOnce.js';
@@ -18,15 +14,8 @@ import { emptyInbox } from '../inbox.js';
 // Tests that run beside the app's have their own project, and leave its clock and inbox alone.
 const SIDE_PROJECT = process.env.TEST_SIDE_PROJECT;
 const projectId = SIDE_PROJECT ?? PROJECT_ID;
-
-function connectToSideProject() {
-  // Nothing listens there, and at the gate its writes would hold up the app's listeners.
-  process.env.FIRESTORE_EMULATOR_HOST = `${HOST}:${PORT_BEHIND_GATE}`;
-  const app = initializeApp({ projectId }, projectId);
-  const db = getFirestore(app);
-  retryClosedTransactions(db);
-  return { db, auth: getAuth(app) };
-}
+// Nothing listens there, and at the gate its writes would hold up the app's listeners.
+const firestorePort = SIDE_PROJECT ? PORT_BEHIND_GATE : PORTS.firestore;
 
 let now = at('08:00');
 
@@ -36,8 +25,7 @@ export const outside = { mails: [], pushes: [], logs: [] };
 const log = (...parts) => outside.logs.push(parts);
 
 export const services = {
-  ...createDevServices(() => now),
-  ...(SIDE_PROJECT && connectToSideProject()),
+  ...createDevServices(() => now, { projectId, firestorePort }),
   logger: { warn: log, error: log },
   mailer: { send: async (mail) => outside.mails.push(mail) },
   push: { send: async (token, title, body) => outside.pushes.push({ token, title, body }) },
