@@ -116,6 +116,13 @@ it('refuses a route with a stop on another continent', async () => {
   );
 });
 
+it('names a route’s missing stop before its missing vehicle', async () => {
+  const fields = { stopIds: [route.stop.A, 'deleted-stop'], vehicleId: 'deleted-vehicle' };
+  await expect(desk.save('shuttleRoutes', route.id, fields)).rejects.toThrow(
+    'One of these stops is no longer on file',
+  );
+});
+
 it('saves no edit of a route whose stop has since moved too far', async () => {
   await desk.put('stops', { id: route.stop.A, lat: -51.45 });
   await expect(desk.save('shuttleRoutes', route.id, { name: 'Renamed' })).rejects.toThrow('999 km');

@@ -9,15 +9,13 @@ import { stampOf, transact } from '../store/transact.js';
 import { scheduleRuns } from './scheduleRuns.js';
 
 async function refuseUnfitParts(scope, { name, stopIds, vehicleId, driverId }) {
-  const [stops] = await Promise.all([
-    findRecords(scope, 'stops', stopIds),
-    vehicleId && readRecord(scope, 'vehicles', vehicleId),
-    driverId && readRecord(scope, 'people', driverId),
-  ]);
+  const stops = await findRecords(scope, 'stops', stopIds);
   if (stops.length < stopIds.length) {
     throw new Refusal('One of these stops is no longer on file', { field: 'stopIds' });
   }
   refuseOverlongRoute({ route: { name }, stops, organisation: scope.organisation });
+  if (vehicleId) await readRecord(scope, 'vehicles', vehicleId);
+  if (driverId) await readRecord(scope, 'people', driverId);
 }
 
 export async function saveRoute(services, caller, change) {
