@@ -12,12 +12,13 @@ import { readSampleChargers } from './sampleChargers.js';
 // Google's libraries would probe the cloud's metadata address. Function discovery gets a scrubbed
 // environment, so this cannot be left to whoever starts the emulators.
 process.env.METADATA_SERVER_DETECTION = 'none';
-process.env.FIREBASE_AUTH_EMULATOR_HOST = `${HOST}:${PORTS.auth}`;
 
 export function createDevServices(
   now,
   { projectId = PROJECT_ID, firestorePort = PORTS.firestore } = {},
 ) {
+  // The Admin SDK takes the emulators' addresses from the environment, for the whole process.
+  process.env.FIREBASE_AUTH_EMULATOR_HOST = `${HOST}:${PORTS.auth}`;
   process.env.FIRESTORE_EMULATOR_HOST = `${HOST}:${firestorePort}`;
   const app = initializeApp({ projectId });
   const db = getFirestore(app);

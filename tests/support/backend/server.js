@@ -14,7 +14,7 @@ import { emptyInbox } from '../inbox.js';
 // Tests that run beside the app's have their own project, and leave its clock and inbox alone.
 const SIDE_PROJECT = process.env.TEST_SIDE_PROJECT;
 const projectId = SIDE_PROJECT ?? PROJECT_ID;
-// Nothing listens there, and at the gate its writes would hold up the app's listeners.
+// The side project has no listeners, and at the gate its writes would hold up the app's.
 const firestorePort = SIDE_PROJECT ? PORT_BEHIND_GATE : PORTS.firestore;
 
 let now = at('08:00');
