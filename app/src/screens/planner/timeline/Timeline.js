@@ -1,6 +1,6 @@
 // The day from left to right, a row for each vehicle. The hours and the plates stay in view.
 
-import { HOUR, batteriesAtDayEnd, dayOf, groupBy, sortBy } from '@voltpool/domain';
+import { HOUR, batteriesAtDayEnd, dayOf, fleetIdsOf, groupBy, sortBy } from '@voltpool/domain';
 import { useMemo, useRef, useState } from 'react';
 import { Animated, StyleSheet, View, useWindowDimensions } from 'react-native';
 import RecordList from '../../../components/RecordList';
@@ -14,13 +14,12 @@ import VehicleLane from './VehicleLane';
 
 // Vehicles with trips come first. The battery of a day that is over is not known.
 function lanesOf(board, today) {
-  const tripsOf = groupBy(
-    sortBy(board.trips, (trip) => trip.startAt),
-    (trip) => trip.vehicleId,
-  );
+  const tripsOf = groupBy(board.trips, (trip) => trip.vehicleId);
   const batteries = board.day >= today ? batteriesAtDayEnd(board) : new Map();
-  const lanes = [...board.vehicles.values()]
-    .filter(({ id, status }) => status !== 'retired' || tripsOf.has(id))
+  const vehicles = [...board.vehicles.values()];
+  const fleetIds = new Set(fleetIdsOf(vehicles, tripsOf.keys()));
+  const lanes = vehicles
+    .filter(({ id }) => fleetIds.has(id))
     .map((vehicle) => {
       const { id } = vehicle;
       return { id, vehicle, trips: tripsOf.get(id) ?? [], battery: batteries.get(id) };
