@@ -38,14 +38,14 @@ function useRoleChanges() {
 
 // A replayed change has no form to answer in: an edit that lost, or the run that a seat landed on.
 function useOutboxNotices() {
-  const { outbox, answerTo, wasOutboxDamaged } = useDesk();
+  const { outbox, answerTo } = useDesk();
   const notify = useNotify();
   const formats = useFormats();
 
   useEffect(() => {
-    if (wasOutboxDamaged)
+    if (outbox.wasDamaged)
       notify('Unsent changes on this device could not be read. Check your last edits.');
-  }, [notify, wasOutboxDamaged]);
+  }, [notify, outbox.wasDamaged]);
 
   useEffect(
     () =>

@@ -63,7 +63,6 @@ export async function openDesk({ firebase, files, clock }, { uid, orgId }, check
     queryClient,
     outbox,
     sendOutbox,
-    wasOutboxDamaged: outbox.wasDamaged,
     answerTo: ({ changeId }) => (latest?.changeId === changeId ? latest.answer : null),
     close,
     eraseLists: savedLists.erase,
