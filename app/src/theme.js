@@ -112,8 +112,6 @@ export const paperTheme = {
     primary: palette.brand,
     primaryContainer: palette.tint,
     onPrimaryContainer: palette.navy,
-    secondaryContainer: palette.tint,
-    onSecondaryContainer: palette.brand,
     background: palette.card,
     surface: palette.card,
     surfaceVariant: palette.tint,
