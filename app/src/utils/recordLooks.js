@@ -5,6 +5,7 @@ import {
   destinationOf,
   formatCoordinates,
   formatPlace,
+  listOf,
   originOf,
 } from '@voltpool/domain';
 import { formatCount } from './format';
@@ -48,8 +49,8 @@ export function nameOf(personId, peopleById) {
 }
 
 export function ridersOf({ riderIds, riderCount }, peopleById) {
-  const nameAt = (_, index) => nameOf(riderIds[index], peopleById);
-  return Array.from({ length: riderCount }, nameAt).join(', ');
+  const nameAt = (index) => nameOf(riderIds[index], peopleById);
+  return listOf(riderCount, nameAt).join(', ');
 }
 
 export function journeyOf(booking) {

@@ -1,6 +1,6 @@
 // Where instants lie along the timeline.
 
-import { HOUR, instantAt, occupiedPeriod, periodOfDay } from '@voltpool/domain';
+import { HOUR, instantAt, listOf, occupiedPeriod, periodOfDay } from '@voltpool/domain';
 
 // At this width a trip of a quarter of an hour is as wide as a thumb.
 export const CLOSE_UP_HOUR_WIDTH = 196;
@@ -11,8 +11,8 @@ export function hoursShown({ day, timeZone, trips }) {
   const periods = trips.map(occupiedPeriod);
   const from = Math.min(instantAt(day, '07:00', timeZone), ...periods.map((each) => each.startAt));
   const until = Math.max(instantAt(day, '19:00', timeZone), ...periods.map((each) => each.endAt));
-  const length = Math.ceil((midnights.endAt - midnights.startAt) / HOUR);
-  return Array.from({ length }, (_, index) => midnights.startAt + index * HOUR).filter(
+  const count = Math.ceil((midnights.endAt - midnights.startAt) / HOUR);
+  return listOf(count, (index) => midnights.startAt + index * HOUR).filter(
     (hour) => hour + HOUR > from && hour < until,
   );
 }

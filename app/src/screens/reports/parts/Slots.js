@@ -1,5 +1,6 @@
 // What the chart and the heat map share: a width cut into equal slots, one for each day or month.
 
+import { listOf } from '@voltpool/domain';
 import { useRef } from 'react';
 import { Pressable, StyleSheet, View } from 'react-native';
 import { Text } from 'react-native-paper';
@@ -35,7 +36,7 @@ export function SlotLabels({ count, width, labelAt }) {
   const height = useRoomForText(LABEL_HEIGHT);
   const slotWidth = width / count;
   const every = Math.ceil(labelWidth / slotWidth);
-  const indexes = Array.from({ length: Math.ceil(count / every) }, (_, nth) => nth * every);
+  const indexes = listOf(Math.ceil(count / every), (nth) => nth * every);
   const leftOf = (index) => (index + 0.5) * slotWidth - labelWidth / 2;
   return (
     <View aria-hidden style={{ height }}>
